@@ -1,15 +1,15 @@
 import { once } from 'node:events';
 import { rename, rm, writeFile } from 'node:fs/promises';
 import { networkInterfaces } from 'node:os';
-import { EXPO_CLI, EXPO_SETTINGS } from '../../tools/release/app-bundles';
 import { settingsText } from '../../tools/release/settings-text';
 import { LOCAL_SETTINGS_FILE } from '../../tools/shared/choose-back-end';
 import { runCommand } from '../../tools/shared/run-command';
 import { step } from '../../tools/shared/step';
 import { settleEarlierRun } from './earlier-run';
 import { type Emulators, startEmulators } from './emulators';
+import { runExpoServer } from './expo-server';
 import { buildFunctions, warmFunctions } from './functions';
-import { runNode, stopSignal } from './lifetime';
+import { stopSignal } from './lifetime';
 import { addressSettings, sampleSettings, type Settings } from './local-settings';
 import { usualPorts } from './ports';
 import { JAVA, requireProgram } from './programs';
@@ -61,18 +61,7 @@ async function serve(stack: Stack, emulators: Emulators): Promise<void> {
 
   console.log(`\nShunmekuri is running at ${stack.app}`);
   console.log('Till keys, shop cards and payment tokens are in dev/.state/stack.json. Ctrl-C stops it.\n');
-  if (forPhone) {
-    const env = {
-      ...process.env,
-      ...EXPO_SETTINGS,
-      // Expo's only switch for the DevTools download at start-up. It is undocumented: recheck it when upgrading Expo.
-      EXPO_UNSTABLE_HEADLESS: '1',
-      REACT_NATIVE_PACKAGER_HOSTNAME: new URL(stack.app).hostname,
-    };
-    await runNode([EXPO_CLI, 'start', `--port=${new URL(stack.app).port}`], { env, signal });
-  } else {
-    await stopped;
-  }
+  await (forPhone ? runExpoServer(stack, signal) : stopped);
 }
 
 async function withdrawAddresses(): Promise<void> {
