@@ -5,7 +5,7 @@ import { isNotFound } from '@domain/api/api';
 import { useArticle, useArticleSummary } from '@application/reading/use-article';
 import { Loaded } from '@presentation/base/feedback/loaded';
 import { Skeleton } from '@presentation/base/feedback/skeleton';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { Page } from '@presentation/base/widgets/page';
 import { articleWords } from '@presentation/i18n/articles';
 import { useWords } from '@presentation/i18n/words';
@@ -16,8 +16,6 @@ export function ArticleScreen({ route }: StaticScreenProps<{ id: string }>): Rea
   const query = useArticle(route.params.id);
   const listed = useArticleSummary(route.params.id);
   const prose = useQuery(proseQuery);
-  // The masthead answers the tap, and the body, which takes far longer to draw, follows it.
-  const opened = usePastFirstFrame();
   const summary = isNotFound(query.error) ? undefined : (query.data ?? listed);
   const skeleton = <Skeleton heights={summary ? [120, 120] : [220, 56, 120, 120]} />;
   return (
@@ -26,7 +24,11 @@ export function ArticleScreen({ route }: StaticScreenProps<{ id: string }>): Rea
       <Loaded query={query} skeleton={skeleton}>
         {(article) => (
           <Loaded query={prose} skeleton={skeleton}>
-            {({ Prose }) => (opened ? <Prose article={article} /> : skeleton)}
+            {({ Prose }) => (
+              <Deferred fallback={skeleton}>
+                <Prose article={article} />
+              </Deferred>
+            )}
           </Loaded>
         )}
       </Loaded>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useIsMember } from '@application/session/session';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { Page } from '@presentation/base/widgets/page';
 import { commonWords } from '@presentation/i18n/common';
 import { useWords } from '@presentation/i18n/words';
@@ -11,12 +11,13 @@ import { useFreshCard } from './hooks/use-fresh-card';
 
 export function CardScreen(): ReactElement {
   const isMember = useIsMember();
-  const pastFirstFrame = usePastFirstFrame();
   useFreshCard();
   return (
     <Page tab title={useWords(commonWords).tabs.Card}>
       {isMember ? <Membership /> : <Invitation />}
-      {pastFirstFrame && <CardServices />}
+      <Deferred>
+        <CardServices />
+      </Deferred>
     </Page>
   );
 }

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useDeliveryDraft } from '@application/store/cart';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { Button } from '@presentation/base/widgets/button';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { FormField } from '@presentation/base/widgets/form-field';
 import { Page } from '@presentation/base/widgets/page';
 import { SectionTitle } from '@presentation/base/widgets/section-title';
@@ -48,7 +48,9 @@ function DeliveryForm(checkout: Checkout): ReactElement {
           autoComplete="tel"
         />
       )}
-      {usePastFirstFrame() && <GiftFields control={control} items={cart.items} />}
+      <Deferred>
+        <GiftFields control={control} items={cart.items} />
+      </Deferred>
     </Page>
   );
 }

@@ -6,8 +6,8 @@ import { glossaryQuery } from '@application/calendar/glossary-query';
 import { hasTag, useSheets } from '@application/calendar/sheets';
 import { Loaded } from '@presentation/base/feedback/loaded';
 import { Skeleton } from '@presentation/base/feedback/skeleton';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { RowGroup } from '@presentation/base/widgets/card';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { Page } from '@presentation/base/widgets/page';
 import { Row } from '@presentation/base/widgets/row';
 import { calendarWords } from '@presentation/i18n/calendar';
@@ -38,7 +38,9 @@ export function SeasonScreen({ route }: StaticScreenProps<{ name: string; kind?:
           />
         </RowGroup>
       )}
-      {usePastFirstFrame() && <TagRecipeGrid tag={name} />}
+      <Deferred>
+        <TagRecipeGrid tag={name} />
+      </Deferred>
     </Page>
   );
 }

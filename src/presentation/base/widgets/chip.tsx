@@ -1,5 +1,6 @@
-import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
+import { Children, type ReactElement, type ReactNode } from 'react';
+import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { usePastFirstFrame } from '../hooks/use-past-first-frame';
 import { themedStyles } from '../theme/theme';
 import { radius, size, space } from '../theme/tokens';
 import { Icon, type IconName } from './icon';
@@ -31,9 +32,14 @@ export function Chip({ label, selected, icon, iconAfter, ...rest }: ChipProps): 
   );
 }
 
-/** One line of chips that scrolls sideways, out through the page's gutters. */
+/** The width of a chip with a short label, and its gap. */
+const SHORT_CHIP_STRIDE = 80;
+
+/** One line of chips that scrolls sideways, out through the page's gutters. Off-screen chips mount after the first frame. */
 export function ChipRow({ children }: { children: ReactNode }): ReactElement {
   const styles = useStyles();
+  const visibleCount = Math.ceil(useWindowDimensions().width / SHORT_CHIP_STRIDE);
+  const mountedCount = usePastFirstFrame() ? Infinity : visibleCount;
   return (
     <ScrollView
       horizontal
@@ -42,7 +48,7 @@ export function ChipRow({ children }: { children: ReactNode }): ReactElement {
       style={styles.row}
       contentContainerStyle={styles.rowContent}
     >
-      {children}
+      {Children.toArray(children).slice(0, mountedCount)}
     </ScrollView>
   );
 }

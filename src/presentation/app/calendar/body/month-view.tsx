@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { dateParts } from '@core/japan-time';
+import useLatestCallback from 'use-latest-callback';
+import { dateParts, type JapanDate } from '@core/japan-time';
 import { oldMonthName } from '@domain/calendar/japanese-dates';
 import { almanacName } from '@domain/calendar/names';
 import { type DaySheet, hasTag } from '@application/calendar/sheets';
 import { useLanguage } from '@application/preferences/preferences';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { RecipePhoto } from '@presentation/base/recipes/recipe-photo';
 import { useOpenRecipe } from '@presentation/base/recipes/use-open-recipe';
 import { radius, size, space } from '@presentation/base/theme/tokens';
@@ -23,8 +23,6 @@ import type { DayChoice } from '../hooks/use-selected-day';
 import { filtersFor } from '../model/day-label';
 import { spokenDate } from '../model/spoken';
 import { MonthGrid } from './month-grid';
-
-const CHIPS_IN_SIGHT = 4;
 
 function SelectedDay({ sheet }: { sheet: DaySheet }): ReactElement {
   const language = useLanguage();
@@ -57,6 +55,9 @@ export function MonthView({ sheets, selected, select, tag, onFilter, onOpenSheet
   const filters = filtersFor(sheets);
   const ends = [sheets[0]!.date, sheets.at(-1)!.date] as const;
   const months = [...new Set(ends.map((date) => oldMonthName(dateParts(date).month)))].join(' — ');
+  const selectOrOpenDay = useLatestCallback((date: JapanDate) =>
+    date === selected.date ? onOpenSheet() : select(date),
+  );
 
   function filterBy(name: string): void {
     onFilter(name);
@@ -67,7 +68,7 @@ export function MonthView({ sheets, selected, select, tag, onFilter, onOpenSheet
     <ScrollView contentContainerStyle={styles.content}>
       <ChipRow>
         <Chip label={useWords(commonWords).all} selected={!tag} onPress={() => onFilter(undefined)} />
-        {(usePastFirstFrame() ? filters : filters.slice(0, CHIPS_IN_SIGHT)).map((named) => (
+        {filters.map((named) => (
           <Chip
             key={named.name}
             label={words.name(named)}
@@ -94,12 +95,7 @@ export function MonthView({ sheets, selected, select, tag, onFilter, onOpenSheet
           }
         />
       )}
-      <MonthGrid
-        sheets={sheets}
-        selected={selected}
-        tag={tag}
-        select={(date) => (date === selected.date ? onOpenSheet() : select(date))}
-      />
+      <MonthGrid sheets={sheets} selected={selected} tag={tag} select={selectOrOpenDay} />
       <SelectedDay sheet={selected} />
     </ScrollView>
   );

@@ -2,8 +2,8 @@ import { createContext, memo, type ReactElement, type Ref, use, useEffect, useMe
 import { StyleSheet, View } from 'react-native';
 import { Carousel, type CarouselPanGesture, type CarouselRef } from 'react-native-reanimated-carousel';
 import { WINDOW_DAYS } from '@domain/calendar/calendar';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { useTheme } from '@presentation/base/theme/theme';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { calendarWords } from '@presentation/i18n/calendar';
 import { useWords } from '@presentation/i18n/words';
 import type { DayChoice } from '../hooks/use-selected-day';
@@ -88,7 +88,7 @@ export const Strip = memo(function Strip({ width, ...days }: DayChoice & { width
       style={[styles.strip, { width, height }]}
     >
       <Days value={days}>
-        {usePastFirstFrame() && (
+        <Deferred>
           <Pages
             key={perPage}
             ref={carousel}
@@ -97,7 +97,7 @@ export const Strip = memo(function Strip({ width, ...days }: DayChoice & { width
             height={height}
             firstPage={selectedPage}
           />
-        )}
+        </Deferred>
       </Days>
     </View>
   );

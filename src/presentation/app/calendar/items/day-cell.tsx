@@ -5,10 +5,10 @@ import type { DaySheet } from '@application/calendar/sheets';
 import { useVisits } from '@application/calendar/visits';
 import { useToday } from '@application/offline/clock';
 import { useLanguage } from '@application/preferences/preferences';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { RecipePhoto } from '@presentation/base/recipes/recipe-photo';
 import { themedStyles } from '@presentation/base/theme/theme';
 import { radius } from '@presentation/base/theme/tokens';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { Tap } from '@presentation/base/widgets/tap';
 import { Txt } from '@presentation/base/widgets/txt';
 import { calendarWords } from '@presentation/i18n/calendar';
@@ -45,7 +45,6 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
   const language = useLanguage();
   const words = calendarWords[language];
   const unseen = useVisits(({ seen }) => !seen.includes(sheet.date) && !selected);
-  const pastFirstFrame = usePastFirstFrame();
   const isToday = useToday() === sheet.date;
   const { month, day, weekday } = dateParts(sheet.date);
   const named = inStrip ? leadingTag(sheet) : occasionOf(sheet);
@@ -76,8 +75,10 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
       </Txt>
       <View>
         <View style={styles.picture}>
-          {pastFirstFrame && sheet.recipe && !filteredOut && (
-            <RecipePhoto recipe={sheet.recipe} width={PICTURE} priority="soon" style={StyleSheet.absoluteFill} />
+          {sheet.recipe && !filteredOut && (
+            <Deferred>
+              <RecipePhoto recipe={sheet.recipe} width={PICTURE} priority="soon" style={StyleSheet.absoluteFill} />
+            </Deferred>
           )}
         </View>
         {unseen && !filteredOut && <View testID="unseen-mark" style={styles.unseen} />}

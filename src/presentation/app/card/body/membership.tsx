@@ -4,8 +4,8 @@ import { useMember } from '@application/membership/member';
 import { useRewards } from '@application/membership/rewards';
 import { Loaded } from '@presentation/base/feedback/loaded';
 import { Skeleton } from '@presentation/base/feedback/skeleton';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { Card } from '@presentation/base/widgets/card';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { RewardTicket } from '../../rewards/items/reward-ticket';
 import { useBrightScreen } from '../hooks/use-bright-screen';
 import { CardFace } from '../items/card-face';
@@ -34,17 +34,12 @@ function MemberCard({ member }: { member: Member }): ReactElement {
         <MemberBarcode memberNo={member.memberNo} />
       </CardFace>
       <PointsPanel member={member} />
-      <DeferredStampPanel member={member} />
+      <Deferred fallback={<Card style={{ height: STAMP_PANEL_HEIGHT }} />}>
+        <StampPanel count={member.stampCard.count} birthMonth={member.birthMonth} />
+      </Deferred>
       {rewards?.slice(0, REWARDS_AT_HAND).map((reward) => (
         <RewardTicket key={reward.id} reward={reward} />
       ))}
     </>
   );
-}
-
-/** Renders an empty card in the first frame, so that the barcode, balance and reward codes are painted sooner. */
-function DeferredStampPanel({ member }: { member: Member }): ReactElement {
-  const isPastFirstFrame = usePastFirstFrame();
-  if (!isPastFirstFrame) return <Card style={{ height: STAMP_PANEL_HEIGHT }} />;
-  return <StampPanel count={member.stampCard.count} birthMonth={member.birthMonth} />;
 }

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { themedStyles } from '@presentation/base/theme/theme';
 import { radius, space } from '@presentation/base/theme/tokens';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { Seal } from '@presentation/base/widgets/seal';
 import { Txt } from '@presentation/base/widgets/txt';
 import { Waves } from '@presentation/base/widgets/waves';
@@ -15,11 +15,11 @@ export const CARD_EDGE = space.md;
 export function CardFace({ name, children }: { name?: string; children: ReactNode }): ReactElement {
   const styles = useStyles();
   const words = useWords(cardWords);
-  // The SVG pattern is expensive to mount, so it is deferred until the barcode is on screen.
-  const showsPattern = usePastFirstFrame();
   return (
     <View style={styles.face}>
-      {showsPattern && <Waves />}
+      <Deferred>
+        <Waves />
+      </Deferred>
       <View style={styles.heading}>
         <Seal size={24} />
         <Txt variant="cardTitle" tone="onBinding" maxScale={1.4} style={styles.programme}>

@@ -6,12 +6,12 @@ import { almanacName } from '@domain/calendar/names';
 import type { Recipe } from '@domain/recipes/recipe';
 import { useSheets } from '@application/calendar/sheets';
 import { OfflineBanner } from '@presentation/base/feedback/offline-banner';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { RecipePhoto } from '@presentation/base/recipes/recipe-photo';
 import { SeasonTags } from '@presentation/base/recipes/season-tags';
 import { themedStyles } from '@presentation/base/theme/theme';
 import { size, space } from '@presentation/base/theme/tokens';
 import { IconButton } from '@presentation/base/widgets/button';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { SectionTitle } from '@presentation/base/widgets/section-title';
 import { Txt } from '@presentation/base/widgets/txt';
 import { commonWords } from '@presentation/i18n/common';
@@ -38,7 +38,6 @@ function RecipeTags({ recipe }: { recipe: Recipe }): ReactElement {
 export function RecipeSpread({ recipe }: { recipe: Recipe }): ReactElement {
   const styles = useStyles();
   const words = useWords(recipeWords);
-  const pastFirstFrame = usePastFirstFrame();
   const insets = useSafeAreaInsets();
   const [scrolled] = useState(() => new Animated.Value(0));
   return (
@@ -60,19 +59,17 @@ export function RecipeSpread({ recipe }: { recipe: Recipe }): ReactElement {
           <Facts recipe={recipe} />
           <SectionTitle title={words.ingredients} />
           <Ingredients ingredients={recipe.ingredients} />
-          {pastFirstFrame && (
-            <>
-              <ProductsUsed productIds={recipe.productIds} />
-              <SectionTitle title={words.steps} />
-              <Steps steps={recipe.steps} />
-            </>
-          )}
+          <Deferred>
+            <ProductsUsed productIds={recipe.productIds} />
+            <SectionTitle title={words.steps} />
+            <Steps steps={recipe.steps} />
+          </Deferred>
         </View>
       </ScrollView>
       <View style={[styles.column, styles.buttons, { top: insets.top }]}>
-        {pastFirstFrame && (
+        <Deferred>
           <Animated.View style={[StyleSheet.absoluteFill, styles.bar, { opacity: scrolled.interpolate(BAR_FADE) }]} />
-        )}
+        </Deferred>
         <IconButton
           icon="chevron-back"
           label={useWords(commonWords).back}
