@@ -7,6 +7,7 @@ import { queryClient } from '@application/offline/query-client';
 import { usePreferences } from '@application/preferences/preferences';
 import { FirstLaunchScreen } from '@presentation/app/first-launch';
 import { Toasts } from '@presentation/base/feedback/toast';
+import { FontProvider } from '@presentation/base/theme/fonts';
 import { Themed, useTheme } from '@presentation/base/theme/theme';
 import { useMarkFirstScreen } from '@presentation/navigation/first-screen';
 import { Navigation } from '@presentation/navigation/navigation';
@@ -35,11 +36,13 @@ export function App(): ReactElement | null {
   return (
     <SafeAreaProvider initialMetrics={initialWindowMetrics}>
       <QueryClientProvider client={queryClient}>
-        <Themed>
-          <Recovery>
-            <Screens />
-          </Recovery>
-        </Themed>
+        <FontProvider>
+          <Themed>
+            <Recovery>
+              <Screens />
+            </Recovery>
+          </Themed>
+        </FontProvider>
       </QueryClientProvider>
     </SafeAreaProvider>
   );

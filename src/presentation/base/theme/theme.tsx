@@ -1,7 +1,6 @@
 import { createContext, type ReactElement, type ReactNode, use, useMemo } from 'react';
 import { StyleSheet, useColorScheme } from 'react-native';
 import { usePreferences } from '@application/preferences/preferences';
-import { type Font, useLoadedFonts } from './fonts';
 import { useSystemTextScale } from './text-scale';
 import { type Palette, palettes, type Scheme } from './tokens';
 
@@ -10,27 +9,17 @@ export interface Theme {
   colors: Palette;
   /** The reader's text size: 2 is 200%. */
   textScale: number;
-  loadedFonts: Record<Font, boolean>;
 }
 
-const ThemeContext = createContext<Theme>({
-  scheme: 'light',
-  colors: palettes.light,
-  textScale: 1,
-  loadedFonts: useLoadedFonts.getState(),
-});
+const ThemeContext = createContext<Theme>({ scheme: 'light', colors: palettes.light, textScale: 1 });
 
 /** Gives its children the reader's theme, or the one that `scheme` forces. */
 export function Themed({ scheme: forced, children }: { scheme?: Scheme; children: ReactNode }): ReactElement {
   const system = useColorScheme() === 'dark' ? 'dark' : 'light';
   const chosen = usePreferences((preferences) => preferences.theme);
   const textScale = useSystemTextScale();
-  const loadedFonts = useLoadedFonts();
   const scheme = forced ?? (chosen === 'system' ? system : chosen);
-  const theme = useMemo(
-    () => ({ scheme, colors: palettes[scheme], textScale, loadedFonts }),
-    [scheme, textScale, loadedFonts],
-  );
+  const theme = useMemo(() => ({ scheme, colors: palettes[scheme], textScale }), [scheme, textScale]);
   return <ThemeContext value={theme}>{children}</ThemeContext>;
 }
 

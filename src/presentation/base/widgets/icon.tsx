@@ -1,7 +1,7 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, use } from 'react';
 import { Text } from 'react-native';
 import glyphs from '@assets/fonts/icons.json';
-import { fontFamilies } from '../theme/fonts';
+import { fontFamilies, IconFontLoaded } from '../theme/fonts';
 import { registeredStyle } from '../theme/registered-style';
 import { useTheme } from '../theme/theme';
 import { size as sizes, type Tone } from '../theme/tokens';
@@ -17,9 +17,8 @@ interface IconProps {
 
 /** Decoration only: whatever holds it carries the label. */
 export const Icon = memo(function Icon({ name, size = sizes.icon, tone = 'ink' }: IconProps): ReactElement {
-  const { colors, loadedFonts } = useTheme();
-  const color = colors[tone];
-  const loaded = loadedFonts.icons;
+  const color = useTheme().colors[tone];
+  const loaded = use(IconFontLoaded);
   const look = registeredStyle(`icon ${loaded} ${color} ${size}`, () => ({
     fontFamily: loaded ? fontFamilies.icons : undefined,
     color,

@@ -1,7 +1,7 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, use } from 'react';
 import { Text, type TextProps, type TextStyle } from 'react-native';
 import { fallbackFaces } from '../theme/font-files';
-import { fontFamilies } from '../theme/fonts';
+import { fontFamilies, HeadingFontLoaded } from '../theme/fonts';
 import { registeredStyle } from '../theme/registered-style';
 import { useTheme } from '../theme/theme';
 import { type Tone, typeScale, type TypeVariant } from '../theme/tokens';
@@ -38,10 +38,10 @@ export function Txt({
   style,
   ...rest
 }: TxtProps): ReactElement {
-  const { colors, textScale, loadedFonts } = useTheme();
+  const { colors, textScale } = useTheme();
   const type = typeScale[variant];
   const heading = type.face === 'heading';
-  const headingFace = loadedFonts.heading ? 'heading' : 'headingFallback';
+  const headingFace = heading && use(HeadingFontLoaded) ? 'heading' : 'headingFallback';
   const face = heading ? headingFace : bold ? 'bold' : type.face;
   const fontSize = (size ?? type.size) * Math.min(textScale, maxScale);
   const lineHeight = Math.round(fontSize * (leading ?? (heading ? 1.3 : 1.5)));

@@ -7,14 +7,14 @@ import { space } from '@presentation/base/theme/tokens';
 const LEADING = 2;
 
 /** The look of each tag that an article may hold, at the reader's text size. */
-export function proseStyles({ colors, textScale, loadedFonts }: Theme): MixedStyleRecord {
+export function proseStyles({ colors, textScale }: Theme, isHeadingFontLoaded: boolean): MixedStyleRecord {
   const type = (size: number, leading = LEADING): MixedStyleDeclaration => ({
     fontSize: size * textScale,
     lineHeight: Math.round(size * textScale * leading),
   });
   const heading = (size: number): MixedStyleDeclaration => ({
     ...type(size, 1.6),
-    ...(loadedFonts.heading && { fontFamily: fontFamilies.heading, fontWeight: 'normal' }),
+    ...(isHeadingFontLoaded && { fontFamily: fontFamilies.heading, fontWeight: 'normal' }),
     marginTop: space.xl,
     marginBottom: space.xs,
   });
