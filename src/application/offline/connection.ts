@@ -48,6 +48,21 @@ export async function checkConnection(): Promise<void> {
   if (!missedPing) await queryClient.invalidateQueries(afterOutage ? {} : unrefreshed);
 }
 
+/** Updates `behind` once for each batch of query cache events. Returns the unsubscribe function. */
+function watchFailedQueries(): () => void {
+  const cache = queryClient.getQueryCache();
+  let isScheduled = false;
+  return cache.subscribe(() => {
+    if (isScheduled) return;
+    isScheduled = true;
+    // The cache also emits events while React renders, when no store may change.
+    queueMicrotask(() => {
+      isScheduled = false;
+      useConnection.setState({ behind: cache.findAll(unrefreshed).length > 0 });
+    });
+  });
+}
+
 /** Keeps trying, ever less often, for as long as the app is offline. Returns the way to stop. */
 export function watchConnection(): () => void {
   let timer: ReturnType<typeof setTimeout> | undefined;
@@ -60,12 +75,8 @@ export function watchConnection(): () => void {
     }, delayMs);
   }
 
-  const cache = queryClient.getQueryCache();
   const stops = [
-    // The cache also reports while React renders, when no store may change.
-    cache.subscribe(() =>
-      queueMicrotask(() => useConnection.setState({ behind: cache.findAll(unrefreshed).length > 0 })),
-    ),
+    watchFailedQueries(),
     useConnection.subscribe((now) => {
       if (offline(now) && timer === undefined) retryAfter(FIRST_RETRY_MS);
     }),
