@@ -48,11 +48,26 @@ export function searchPages(pageKeys: string[], words: string[]): PageHits[] {
   );
 }
 
+/** Pages repeat a few thousand distinct letters at most, and normalising each one is most of a snippet's cost. */
+const letterKeyCache = new Map<string, string>();
+
+function getLetterKey(letter: string): string {
+  let key = letterKeyCache.get(letter);
+  if (key === undefined) {
+    key = searchKey(letter);
+    letterKeyCache.set(letter, key);
+  }
+  return key;
+}
+
 /** Which of the letters lie in a hit. Folding changes lengths, so each unit of the key remembers its letter. */
 function lettersHit(letters: string[], words: string[]): Set<number> {
-  const keys = letters.map(searchKey);
+  const keys = letters.map(getLetterKey);
   const key = keys.join('');
-  const letterAt = keys.flatMap(({ length }, letter) => Array<number>(length).fill(letter));
+  const letterAt: number[] = [];
+  keys.forEach(({ length }, letter) => {
+    for (let unit = 0; unit < length; unit++) letterAt.push(letter);
+  });
   return new Set(words.flatMap((word) => placesOf(word, key).flatMap((at) => letterAt.slice(at, at + word.length))));
 }
 

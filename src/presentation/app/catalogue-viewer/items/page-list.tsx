@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { FlatList, View } from 'react-native';
 import type { Catalogue } from '@domain/catalogue/catalogue';
 import { snippetOf } from '@domain/catalogue/issue-search';
@@ -52,7 +52,7 @@ export function PageList({ pages, empty, ...row }: PageListProps): ReactElement 
   );
 }
 
-function PageRow(props: Omit<PageListProps, 'pages'> & { listed: ListedPage }): ReactElement {
+const PageRow = memo(function PageRow(props: Omit<PageListProps, 'pages'> & { listed: ListedPage }): ReactElement {
   const { listed, issue, inView, sought, onChoose } = props;
   const styles = useStyles();
   const words = useWords(viewerWords);
@@ -100,7 +100,7 @@ function PageRow(props: Omit<PageListProps, 'pages'> & { listed: ListedPage }): 
       <Icon name="chevron-forward" size={18} tone="muted" />
     </Tap>
   );
-}
+});
 
 const useStyles = themedStyles((colors) => ({
   list: { paddingHorizontal: space.gutter, paddingBottom: space.gutter },

@@ -1,5 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { createStore } from 'zustand';
 import { Notice } from '@presentation/base/feedback/notice';
 import { Skeleton } from '@presentation/base/feedback/skeleton';
 import { space } from '@presentation/base/theme/tokens';
@@ -23,7 +24,8 @@ interface GuideSheetProps extends PageChoice {
 /** Contents, search and bookmarks. The search is still there on reopening, for the next of its hits. */
 export function GuideSheet({ tab, bookmarks, onTab, issue, inView, onChoose }: GuideSheetProps): ReactElement | null {
   const words = useWords(viewerWords);
-  const [query, setQuery] = useState('');
+  // A store, so that a keystroke re-renders the search pane and not the whole sheet.
+  const [queryStore] = useState(() => createStore(() => ''));
   if (!tab) return null;
 
   function choose(page: number): void {
@@ -40,7 +42,7 @@ export function GuideSheet({ tab, bookmarks, onTab, issue, inView, onChoose }: G
         {...choice}
       />
     ),
-    search: <SearchPane query={query} onQuery={setQuery} {...choice} />,
+    search: <SearchPane queryStore={queryStore} {...choice} />,
     bookmarks: (
       <PageList
         key={tab}

@@ -1,5 +1,6 @@
-import { type ReactElement, useDeferredValue, useMemo } from 'react';
+import { memo, type ReactElement, useDeferredValue, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { type StoreApi, useStore } from 'zustand';
 import { searchKey, searchPages, searchWords } from '@domain/catalogue/issue-search';
 import { Notice } from '@presentation/base/feedback/notice';
 import { space } from '@presentation/base/theme/tokens';
@@ -11,36 +12,39 @@ import { type PageChoice, PageList } from '../items/page-list';
 
 const QUERY_MAX_LENGTH = 100;
 
-interface SearchPaneProps extends PageChoice {
-  query: string;
-  onQuery(query: string): void;
+export function SearchPane({ queryStore, ...choice }: PageChoice & { queryStore: StoreApi<string> }): ReactElement {
+  const query = useStore(queryStore);
+  return (
+    <>
+      <View style={styles.field}>
+        <SearchField
+          testID="catalogue-search-input"
+          label={useWords(viewerWords).search}
+          autoFocus={query === ''}
+          maxLength={QUERY_MAX_LENGTH}
+          value={query}
+          onChangeText={(text) => queryStore.setState(text)}
+        />
+      </View>
+      <SearchResults query={useDeferredValue(query)} {...choice} />
+    </>
+  );
 }
 
-export function SearchPane({ query, onQuery, ...choice }: SearchPaneProps): ReactElement {
+const SearchResults = memo(function SearchResults({ query, ...choice }: PageChoice & { query: string }): ReactElement {
   const words = useWords(viewerWords);
   const { pages } = choice.issue;
   const keys = useMemo(() => pages.map((page) => searchKey(page.text)), [pages]);
-  const asked = useDeferredValue(query);
-  const sought = useMemo(() => searchWords(asked), [asked]);
+  const sought = useMemo(() => searchWords(query), [query]);
   const hits = useMemo(() => searchPages(keys, sought), [keys, sought]);
   const total = hits.reduce((sum, { count }) => sum + count, 0);
   const searching = sought.length > 0;
 
   return (
     <>
-      <View style={styles.form}>
-        <SearchField
-          testID="catalogue-search-input"
-          label={words.search}
-          autoFocus={query === ''}
-          maxLength={QUERY_MAX_LENGTH}
-          value={query}
-          onChangeText={onQuery}
-        />
-        <Txt aria-live="polite" variant="caption" tone="muted" maxScale={1.5}>
-          {searching ? total > 0 && words.found(hits.length, total) : words.searchHint}
-        </Txt>
-      </View>
+      <Txt aria-live="polite" variant="caption" tone="muted" maxScale={1.5} style={styles.summary}>
+        {searching ? total > 0 && words.found(hits.length, total) : words.searchHint}
+      </Txt>
       <PageList
         pages={hits}
         sought={sought}
@@ -49,6 +53,9 @@ export function SearchPane({ query, onQuery, ...choice }: SearchPaneProps): Reac
       />
     </>
   );
-}
+});
 
-const styles = StyleSheet.create({ form: { gap: space.sm, paddingHorizontal: space.gutter } });
+const styles = StyleSheet.create({
+  field: { paddingHorizontal: space.gutter },
+  summary: { paddingTop: space.sm, paddingHorizontal: space.gutter },
+});
