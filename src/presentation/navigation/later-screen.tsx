@@ -41,7 +41,13 @@ export function later<Name extends keyof LaterChunk>(name: Name): LaterChunk[Nam
   return LaterScreen as unknown as LaterChunk[Name];
 }
 
-export function LaterRehearsal(): ReactElement | null {
+export function ScreenPreloaders(): ReactElement | null {
   const { chunk } = useChunk();
-  return chunk ? <chunk.Rehearsal /> : null;
+  if (!chunk) return null;
+  return (
+    <>
+      <chunk.CardTabPreloader />
+      <chunk.Rehearsal />
+    </>
+  );
 }

@@ -3,6 +3,7 @@ import { createStaticNavigation, DefaultTheme, type StaticParamList } from '@rea
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { createURL } from 'expo-linking';
 import { type ReactElement, useMemo } from 'react';
+import { enableScreens } from 'react-native-screens';
 import { useCrash } from '@application/runtime/crash';
 import { HomeScreen } from '@presentation/app/home';
 import { RecipeScreen } from '@presentation/app/recipe';
@@ -17,6 +18,9 @@ import { placesScreens } from './routes/places';
 import { readingScreens, readingTabs } from './routes/reading';
 import { storeScreens, storeTabs } from './routes/store';
 import { PaperTabBar } from './tab-bar';
+
+// The default on phones. Without it, a browser paints inactive tabs and lets the keyboard focus them.
+enableScreens();
 
 const Tabs = createBottomTabNavigator({
   tabBar: (props) => <PaperTabBar {...props} />,

@@ -5,16 +5,13 @@ import { Seal } from '@presentation/base/widgets/seal';
 import { commonWords } from '@presentation/i18n/common';
 import { useWords } from '@presentation/i18n/words';
 import { useFirstScreenDrawn, useMarkFirstScreen } from '@presentation/navigation/first-screen';
-import { LaterRehearsal } from '@presentation/navigation/later-screen';
+import { ScreenPreloaders } from '@presentation/navigation/later-screen';
 import { CurrentIssue } from './body/current-issue';
 import { FavouriteNews, PlacesButtons } from './body/places-sections';
 import { LatestArticles, SavedRecipesButton, WallpaperBanner } from './body/reading-sections';
 import { TodayCard } from './body/today-card';
 
 export function HomeScreen(): ReactElement {
-  const today = useSheets().at(-1)!;
-  const settled = useFirstScreenDrawn();
-  useMarkFirstScreen(today.absence !== 'loading');
   const actions = (
     <>
       <SavedRecipesButton />
@@ -23,16 +20,27 @@ export function HomeScreen(): ReactElement {
   );
   return (
     <Page tab title={useWords(commonWords).appName} mark={<Seal />} actions={actions}>
-      <TodayCard sheet={today} />
-      {settled && (
-        <>
-          <CurrentIssue />
-          <LatestArticles />
-          <FavouriteNews />
-          <WallpaperBanner />
-          <LaterRehearsal />
-        </>
-      )}
+      <TodaySection />
+      <SecondarySections />
     </Page>
+  );
+}
+
+function TodaySection(): ReactElement {
+  const today = useSheets().at(-1)!;
+  useMarkFirstScreen(today.absence !== 'loading');
+  return <TodayCard sheet={today} />;
+}
+
+function SecondarySections(): ReactElement | null {
+  if (!useFirstScreenDrawn()) return null;
+  return (
+    <>
+      <CurrentIssue />
+      <LatestArticles />
+      <FavouriteNews />
+      <WallpaperBanner />
+      <ScreenPreloaders />
+    </>
   );
 }

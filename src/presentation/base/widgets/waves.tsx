@@ -1,4 +1,4 @@
-import { Fragment, type ReactElement, useId } from 'react';
+import { Fragment, memo, type ReactElement, useId } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Defs, Pattern, Rect } from 'react-native-svg';
 import { useTheme } from '../theme/theme';
@@ -15,7 +15,13 @@ const CENTRES = [
 ] as const;
 
 /** Seigaiha, the wave pattern of the calendar's binding. It fills its parent, which should clip it. */
-export function Waves({ ground, line = '#ffffff24' }: { ground?: string; line?: string }): ReactElement {
+export const Waves = memo(function Waves({
+  ground,
+  line = '#ffffff24',
+}: {
+  ground?: string;
+  line?: string;
+}): ReactElement {
   const { colors } = useTheme();
   const id = `waves${useId().replace(/\W/g, '')}`;
   return (
@@ -45,4 +51,4 @@ export function Waves({ ground, line = '#ffffff24' }: { ground?: string; line?: 
       </Svg>
     </View>
   );
-}
+});

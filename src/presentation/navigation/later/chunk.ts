@@ -5,4 +5,5 @@ export * from './membership';
 export * from './places';
 export * from './reading';
 export * from './store';
+export { CardTabPreloader } from './card-tab-preloader';
 export { Rehearsal } from './rehearsal';

@@ -1,7 +1,6 @@
 import { type ReactElement, startTransition, Suspense, use, useCallback, useEffect, useState } from 'react';
 import { listedIssues } from '@application/catalogue/shelf-query';
 import { CalendarScreen } from '@presentation/app/calendar';
-import { CardScreen } from '@presentation/app/card';
 import { CatalogueViewerScreen } from '@presentation/app/catalogue-viewer';
 import { SearchScreen } from '@presentation/app/search';
 import { ShopScreen } from '@presentation/app/shop';
@@ -9,9 +8,7 @@ import { ShopScreen } from '@presentation/app/shop';
 const NO_PARAMS = { params: undefined };
 const NEVER = new Promise<never>(() => {});
 
-/** The card comes first: someone at a till taps it straight after launch. */
 const SCENES = [
-  () => <CardScreen />,
   () => <CalendarScreen route={NO_PARAMS} />,
   () => <SearchScreen route={NO_PARAMS} />,
   () => <ShopScreen />,

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import Barcode from 'react-native-barcode-svg';
 import { inFours, MEMBER_NO_LENGTH } from '@domain/membership/fields';
@@ -20,7 +20,7 @@ const USUAL_MODULE = 2;
 const WIDEST_MODULE = 2.34;
 const BAR_HEIGHT = 76;
 
-export function MemberBarcode({ memberNo }: { memberNo: string }): ReactElement {
+export const MemberBarcode = memo(function MemberBarcode({ memberNo }: { memberNo: string }): ReactElement {
   const words = useWords(cardWords);
   const { width, scale } = useWindowDimensions();
   const cardWidth = width - 2 * space.gutter;
@@ -50,7 +50,7 @@ export function MemberBarcode({ memberNo }: { memberNo: string }): ReactElement 
       </Txt>
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   ground: {

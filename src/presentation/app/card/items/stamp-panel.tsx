@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { isDoubleStampDay, REWARD_THRESHOLDS, STAMP_MINIMUM_YEN, STAMPS_PER_CARD } from '@domain/membership/stamps';
 import { useToday } from '@application/offline/clock';
@@ -16,7 +16,13 @@ const SLOTS = Array.from({ length: STAMPS_PER_CARD }, (_, index) => index + 1);
 /** Each row ends on a reward. */
 const ROWS = REWARD_THRESHOLDS.map((threshold, row) => SLOTS.slice(REWARD_THRESHOLDS[row - 1], threshold));
 
-export function StampPanel({ count, birthMonth }: { count: number; birthMonth: number }): ReactElement {
+export const StampPanel = memo(function StampPanel({
+  count,
+  birthMonth,
+}: {
+  count: number;
+  birthMonth: number;
+}): ReactElement {
   const words = useWords(cardWords);
   const rewardName = useWords(rewardWords).name;
   const format = useWords(formats);
@@ -58,7 +64,7 @@ export function StampPanel({ count, birthMonth }: { count: number; birthMonth: n
       </Txt>
     </Card>
   );
-}
+});
 
 const styles = StyleSheet.create({
   line: {

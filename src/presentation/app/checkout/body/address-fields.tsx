@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import type { UseFormReturn } from 'react-hook-form';
 import type { Delivery } from '@domain/store/delivery';
 import { Chip, ChipRow } from '@presentation/base/widgets/chip';
@@ -10,7 +10,7 @@ import { useWords } from '@presentation/i18n/words';
 import { usePostcodeFill } from '../hooks/use-postcode-fill';
 import { PrefectureField } from '../items/prefecture-field';
 
-export function AddressFields({ form }: { form: UseFormReturn<Delivery> }): ReactElement {
+export const AddressFields = memo(function AddressFields({ form }: { form: UseFormReturn<Delivery> }): ReactElement {
   const words = useWords(checkoutWords);
   const { isUnknown, choices, choose } = usePostcodeFill(form);
 
@@ -53,4 +53,4 @@ export function AddressFields({ form }: { form: UseFormReturn<Delivery> }): Reac
       {field('phone', { inputMode: 'tel', autoComplete: 'tel' })}
     </>
   );
-}
+});

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { japanDate, japanTime } from '@core/japan-time';
 import { inFours } from '@domain/membership/fields';
@@ -12,7 +12,7 @@ import { rewardWords } from '@presentation/i18n/rewards';
 import { useWords } from '@presentation/i18n/words';
 import { GiftMark } from './gift-mark';
 
-export function RewardTicket({ reward }: { reward: Reward }): ReactElement {
+export const RewardTicket = memo(function RewardTicket({ reward }: { reward: Reward }): ReactElement {
   const styles = useStyles();
   const words = useWords(rewardWords);
   const format = useWords(formats);
@@ -35,7 +35,7 @@ export function RewardTicket({ reward }: { reward: Reward }): ReactElement {
       </Txt>
     </Card>
   );
-}
+});
 
 const useStyles = themedStyles((colors) => ({
   heading: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
