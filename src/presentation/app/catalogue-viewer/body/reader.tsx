@@ -1,10 +1,11 @@
 import { type ReactElement, useCallback, useState } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import type { Catalogue } from '@domain/catalogue/catalogue';
 import { linksOn } from '@domain/catalogue/page-links';
 import { showsFacingPages } from '@domain/catalogue/spreads';
 import { useArrowKeys } from '@presentation/base/hooks/use-arrow-keys';
-import { usePastFirstFrame } from '@presentation/base/hooks/use-past-first-frame';
 import { Themed } from '@presentation/base/theme/theme';
+import { Deferred } from '@presentation/base/widgets/deferred';
 import { viewerWords } from '@presentation/i18n/catalogue-viewer';
 import { useWords } from '@presentation/i18n/words';
 import { useBookmarks } from '../hooks/use-bookmarks';
@@ -25,7 +26,6 @@ import { TextPages } from './text-pages';
 
 export function Reader({ issue, askedPage }: { issue: Catalogue; askedPage: number | undefined }): ReactElement {
   const words = useWords(viewerWords);
-  const pastFirstFrame = usePastFirstFrame();
   const stage = useStage();
   const position = usePosition(issue, askedPage, showsFacingPages(stage.screen));
   const { inView } = position;
@@ -43,6 +43,7 @@ export function Reader({ issue, askedPage }: { issue: Catalogue; askedPage: numb
     [],
   );
   const links = linksOn(inView.flatMap((number) => issue.pages[number - 1] ?? []));
+  const openLinks = useLatestCallback(() => setLinkChoice({ links, pages: inView }));
   const Controls = stage.rails ? Rails : Bars;
 
   return (
@@ -65,38 +66,40 @@ export function Reader({ issue, askedPage }: { issue: Catalogue; askedPage: numb
           onHotspot={openHotspot}
         />
       )}
-      {pastFirstFrame && (controlsShown || textMode) && (
-        <Themed scheme="dark">
-          <Controls
-            issue={issue}
-            position={position}
-            stage={stage}
-            bookmarks={bookmarks}
-            textMode={textMode}
-            tools={
-              <Tools
-                bookmarked={bookmarked}
-                textMode={textMode}
-                onGuide={setGuideTab}
-                onBookmark={toggleBookmark}
-                onTextMode={setTextMode}
-              />
-            }
-            linksButton={
-              links.length > 0 && (
-                <CornerButton
-                  icon="pricetag-outline"
-                  label={words.onThisPage}
-                  caption={words.onThisPageShort}
-                  iconOnly={stage.rails}
-                  onPress={() => setLinkChoice({ links, pages: inView })}
+      <Deferred>
+        {(controlsShown || textMode) && (
+          <Themed scheme="dark">
+            <Controls
+              issue={issue}
+              position={position}
+              stage={stage}
+              bookmarks={bookmarks}
+              textMode={textMode}
+              tools={
+                <Tools
+                  bookmarked={bookmarked}
+                  textMode={textMode}
+                  onGuide={setGuideTab}
+                  onBookmark={toggleBookmark}
+                  onTextMode={setTextMode}
                 />
-              )
-            }
-            saveButton={<SaveButton issue={issue} iconOnly={stage.rails} />}
-          />
-        </Themed>
-      )}
+              }
+              linksButton={
+                links.length > 0 && (
+                  <CornerButton
+                    icon="pricetag-outline"
+                    label={words.onThisPage}
+                    caption={words.onThisPageShort}
+                    iconOnly={stage.rails}
+                    onPress={openLinks}
+                  />
+                )
+              }
+              saveButton={<SaveButton issue={issue} iconOnly={stage.rails} />}
+            />
+          </Themed>
+        )}
+      </Deferred>
       <GuideSheet
         tab={guideTab}
         onTab={setGuideTab}

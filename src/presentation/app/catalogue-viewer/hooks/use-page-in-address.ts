@@ -2,8 +2,8 @@ import { CommonActions, useNavigation } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import type { Position } from './use-position';
 
-/** A new address redraws the navigator, and Safari refuses more than 100 in a few seconds. */
-const AFTER_TURN_MS = 200;
+/** Longer than a turn's animation, because new params re-render the navigator. Safari also rate-limits URL changes. */
+const PARAMS_DEBOUNCE_MS = 400;
 
 /** Keeps the route's page and the reader's the same: a link moves the reader, and a turn rewrites the address. */
 export function usePageInAddress(asked: number | undefined, { page, goTo }: Position): void {
@@ -18,7 +18,7 @@ export function usePageInAddress(asked: number | undefined, { page, goTo }: Posi
     const timer = setTimeout(() => {
       written.current = page;
       navigation.dispatch(CommonActions.setParams({ page }));
-    }, AFTER_TURN_MS);
+    }, PARAMS_DEBOUNCE_MS);
     return () => clearTimeout(timer);
   }, [page, navigation]);
 }

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { size, space } from '@presentation/base/theme/tokens';
 import { Icon, type IconName } from '@presentation/base/widgets/icon';
@@ -15,7 +15,8 @@ interface CornerButtonProps {
 }
 
 /** A quiet button beside the page number. */
-export function CornerButton({ icon, label, caption = label, iconOnly, onPress }: CornerButtonProps): ReactElement {
+export const CornerButton = memo(function CornerButton(props: CornerButtonProps): ReactElement {
+  const { icon, label, caption = label, iconOnly, onPress } = props;
   return (
     <Tap aria-label={label} onPress={onPress} style={styles.button}>
       <Icon name={icon} size={iconOnly ? size.icon : 16} />
@@ -26,7 +27,7 @@ export function CornerButton({ icon, label, caption = label, iconOnly, onPress }
       )}
     </Tap>
   );
-}
+});
 
 const styles = StyleSheet.create({
   button: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingHorizontal: space.sm },

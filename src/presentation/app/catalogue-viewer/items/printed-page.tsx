@@ -20,7 +20,8 @@ interface PageState {
 }
 
 /** A page as printed. A screen reader gets its words. */
-export function PrintedPage({ placed, ...state }: PageState & { placed: PlacedPage }): ReactElement {
+export const PrintedPage = memo(function PrintedPage(props: PageState & { placed: PlacedPage }): ReactElement {
+  const { placed, ...state } = props;
   const words = useWords(viewerWords);
   const { number, page, box } = placed;
   return (
@@ -29,7 +30,7 @@ export function PrintedPage({ placed, ...state }: PageState & { placed: PlacedPa
       {page ? <Print picture={page.picture} {...state} /> : state.current && <Waiting />}
     </View>
   );
-}
+});
 
 /** The pager raises the priority of the pages in view. A failure may mean that a saved issue has lost a file. */
 function usePageFile(picture: Picture, size: 'thumbnail' | 'reading' | 'zoom'): PictureFile {
