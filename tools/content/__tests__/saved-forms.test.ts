@@ -137,6 +137,24 @@ test("a workbook's failed formula is a fault, not an empty publishing date", asy
 });
 
 test.each([
+  '<c r="I2"><f>TODAY()+30</f></c>',
+  '<c r="I2"><f>TODAY()+30</f><v></v></c>',
+  '<c r="I2" t="str"><f>TODAY()+30</f></c>',
+  '<c r="I2"><f t="shared" si="0"/><v/></c>',
+])('a formula with no cached value is a fault: %s', async (cell) => {
+  const files = await editedWorkbook([header, row], 'xl/worksheets/sheet1.xml', /<c r="I2".*?<\/c>/, cell);
+  expect((await read(files)).faults).toEqual([
+    'a.xlsx [Sheet1], row 2, column I (公開日): This formula has not been calculated. Open the workbook in Excel and save it again',
+  ]);
+});
+
+test('a formula whose cached value is an empty string is an empty cell', async () => {
+  const cell = '<c r="I2" t="str"><f>IF(TRUE,"","")</f><v></v></c>';
+  const files = await editedWorkbook([header, row], 'xl/worksheets/sheet1.xml', /<c r="I2".*?<\/c>/, cell);
+  expect(await read(files)).toMatchObject({ faults: [], recipes: [{ id: '0012', publishedAt: undefined }] });
+});
+
+test.each([
   ['レシピID', 12, '0000_ ', { id: '0012' }],
   ['レシピID', 12, '00000;@', { id: '00012' }],
   ['レシピID', 120034, '000\\-0000', { id: '012-0034' }],
@@ -151,10 +169,17 @@ test.each([
   expect((await read(await SAVED_AS['a workbook'](rows))).recipes).toMatchObject([expected]);
 });
 
-test("an era's date is right in a workbook that counts days from 1904", async () => {
-  const rows = [header, row.with(8, { value: 44932, format: '[$-411]ggge"年"m"月"d"日"' })];
-  const files = await editedWorkbook(rows, 'xl/workbook.xml', /<workbookPr/, '<workbookPr date1904="1"');
-  expect((await read(files)).recipes).toEqual([recipe]);
+describe.each(['1', 'true'])('a workbook with date1904="%s"', (flag) => {
+  test.each([
+    ['a date', '公開日', { value: 44932, format: 'yyyy/m/d' }],
+    ['an era date', '公開日', { value: 44932, format: '[$-411]ggge"年"m"月"d"日"' }],
+    ['an unformatted serial date', '公開日', { value: 44932 }],
+    ['a time', '調理時間', { value: 20 / 1440, format: 'h:mm' }],
+  ])('reads %s correctly', async (_, column, cell) => {
+    const rows = [header, row.with(header.indexOf(column), cell)];
+    const files = await editedWorkbook(rows, 'xl/workbook.xml', /<workbookPr/, `<workbookPr date1904="${flag}"`);
+    expect((await read(files)).recipes).toEqual([recipe]);
+  });
 });
 
 test('a cell merged down a column belongs to every record beside it', async () => {

@@ -1,6 +1,7 @@
 import { DAY_MS, isJapanDate, japanDate, type JapanDate, startOfDay } from '@core/japan-time';
 import type { Problem } from '../faults';
 import { badCell, halfWidth, integerCell } from './cells';
+import type { DateOptions } from './sheet';
 
 const ERAS: Record<string, number> = { 令和: 2018, 令: 2018, R: 2018, 平成: 1988, 平: 1988, H: 1988 };
 const MONTH_NAMES = ['JAN', 'FEB', 'MAR', 'APR', 'MAY', 'JUN', 'JUL', 'AUG', 'SEP', 'OCT', 'NOV', 'DEC'];
@@ -23,21 +24,23 @@ const MONTH_FORMS = [
 const TIME =
   /(?:[T ]|(?<=日))(?<hour>\d\d?)[:時](?:(?<minute>\d\d?)分?)?(?<second>:\d\d)?(?:\.\d+)? ?(?<zone>Z|[+-]\d\d:?\d\d)?$/;
 
-const EXCEL_EPOCH = Date.UTC(1899, 11, 30);
+const EPOCH_1900 = Date.UTC(1899, 11, 30);
+const EPOCH_1904 = Date.UTC(1904, 0, 1);
 
 /** A date cell that has lost its format arrives as Excel's count of days. */
-function fromSerial(serial: string): string {
-  return new Date(EXCEL_EPOCH + Math.round((Number(serial) * DAY_MS) / 1000) * 1000).toISOString().slice(0, 19);
+function fromSerial(serial: string, { uses1904Dates }: DateOptions): string {
+  const epoch = uses1904Dates ? EPOCH_1904 : EPOCH_1900;
+  return new Date(epoch + Math.round((Number(serial) * DAY_MS) / 1000) * 1000).toISOString().slice(0, 19);
 }
 
 /** Half-width capitals, with an era's year made western and the weekday left out. */
-function plain(text: string): string {
+function plain(text: string, options: DateOptions = {}): string {
   return halfWidth(text)
     .toUpperCase()
     .replace(/\([月火水木金土日祝曜・]+\)|[月火水木金土日]曜日?/, ' ')
     .replace(/\s+/g, ' ')
     .trim()
-    .replace(/^[3-6]\d{4}(\.\d+)?$/, fromSerial)
+    .replace(/^[3-6]\d{4}(\.\d+)?$/, (serial) => fromSerial(serial, options))
     .replace(/^(令和?|R|平成?|H)[ .]?(\d\d?|元)(?!\d)/, (_, era: string, year: string) =>
       String((ERAS[era] ?? 0) + (year === '元' ? 1 : Number(year))),
     );
@@ -65,9 +68,10 @@ function notADate(text: string, typed: string): Problem {
 }
 
 /** A time with no offset is Japan's, whatever the time zone of the editor's computer. */
-function readMoment(text: string): { instant: number; wholeDay: boolean } {
-  const time = TIME.exec(plain(text));
-  const typed = plain(text).slice(0, time?.index).trim();
+function readMoment(text: string, options?: DateOptions): { instant: number; wholeDay: boolean } {
+  const normalized = plain(text, options);
+  const time = TIME.exec(normalized);
+  const typed = normalized.slice(0, time?.index).trim();
   const date = dateIn(DAY_FORMS, typed);
   if (date === undefined) throw notADate(text, typed);
 
@@ -80,17 +84,17 @@ function readMoment(text: string): { instant: number; wholeDay: boolean } {
   return { instant, wholeDay: !time?.groups?.zone && instant === startOfDay(date) };
 }
 
-export function dateCell(text: string): JapanDate {
-  return japanDate(readMoment(text).instant);
+export function dateCell(text: string, options?: DateOptions): JapanDate {
+  return japanDate(readMoment(text, options).instant);
 }
 
-export function startCell(text: string): string {
-  return new Date(readMoment(text).instant).toISOString();
+export function startCell(text: string, options?: DateOptions): string {
+  return new Date(readMoment(text, options).instant).toISOString();
 }
 
 /** A date with no time lasts to the end of that day. */
-export function endCell(text: string): string {
-  const { instant, wholeDay } = readMoment(text);
+export function endCell(text: string, options?: DateOptions): string {
+  const { instant, wholeDay } = readMoment(text, options);
   return new Date(wholeDay ? instant + DAY_MS : instant).toISOString();
 }
 
@@ -99,8 +103,8 @@ export function yearCell(text: string): number {
 }
 
 /** `YYYY-MM`. Excel turns a typed month into its first day, and saves that in a CSV file as Jan-27. */
-export function monthCell(text: string): string {
-  const typed = plain(text)
+export function monthCell(text: string, options?: DateOptions): string {
+  const typed = plain(text, options)
     .replace(TIME, '')
     .replace(/^([A-Z]{3})-(\d\d)$/, '$1-20$2');
   const date = dateIn([...MONTH_FORMS, ...DAY_FORMS], typed);

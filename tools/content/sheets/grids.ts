@@ -3,10 +3,10 @@ import Papa from 'papaparse';
 import { Problem } from '../faults';
 import { FILE_LIMITS, readFileUpTo, tooManyRows } from '../limits';
 import { findHeader, HEADER_SEARCH_ROWS } from './header';
-import type { Sheet } from './sheet';
+import type { DateOptions, Sheet } from './sheet';
 
 /** The cells of a text file or of one tab of a workbook. */
-export interface Grid {
+export interface Grid extends DateOptions {
   tab?: string;
   rows: string[][];
   /** The first row, from 0, whose quotation marks do not pair up. Nothing from there on can be trusted. */

@@ -4,7 +4,7 @@ import { FILE_LIMITS } from '../limits';
 import { badCell } from './cells';
 import type { Grid } from './grids';
 import type { Header } from './header';
-import type { Column, Folders } from './sheet';
+import { type CellContext, type Column, type Folders, UNCALCULATED_FORMULA } from './sheet';
 
 export interface Row<Cells = Record<string, unknown>> {
   cells: Cells;
@@ -34,7 +34,7 @@ function tidy(cell: string): string {
     .trim();
 }
 
-function readCell(text: string, column: Column, folders: Folders): unknown {
+function readCell(text: string, column: Column, context: CellContext): unknown {
   if (text === '') {
     if (column.whenEmpty) return column.whenEmpty.value;
     throw new Problem({ ja: '空欄にはできません', en: 'This cannot be empty' });
@@ -46,10 +46,16 @@ function readCell(text: string, column: Column, folders: Folders): unknown {
   if (/^#(N\/A|NAME\?|(REF|VALUE|DIV\/0|NUM|NULL|SPILL)!|#{3,})$/.test(text)) {
     throw badCell(text, { ja: 'は Excel のエラー表示です', en: 'is an error value from Excel' });
   }
+  if (text === UNCALCULATED_FORMULA) {
+    throw new Problem({
+      ja: '数式が計算されていません。Excel でブックを開き、保存し直してください',
+      en: 'This formula has not been calculated. Open the workbook in Excel and save it again',
+    });
+  }
   if (/[\uFFFD\0]/.test(text)) {
     throw badCell(text, { ja: 'に文字化けがあります', en: 'has characters that were damaged when it was saved' });
   }
-  return column.read(text, folders);
+  return column.read(text, context);
 }
 
 function rowAt(rowIndex: number, { grid, header, source, folders }: Table, findings: Findings): Row {
@@ -115,6 +121,7 @@ export function readRows(table: Table, findings: Findings): { sound: Row[]; faul
   const { grid, header, folders } = table;
   const names = (grid.rows[header.rowIndex] ?? []).map(tidy);
   const columns = Object.entries(header.sheet.columns);
+  const context = { ...folders, uses1904Dates: grid.uses1904Dates };
 
   for (let rowIndex = header.rowIndex + 1; rowIndex < (grid.brokenRow ?? grid.rows.length); rowIndex++) {
     const texts = (grid.rows[rowIndex] ?? []).map(tidy);
@@ -131,7 +138,7 @@ export function readRows(table: Table, findings: Findings): { sound: Row[]; faul
     }
     for (const [field, column] of columns) {
       try {
-        row.cells[field] = readCell(texts[header.columns.get(field)?.[0] ?? -1] ?? '', column, folders);
+        row.cells[field] = readCell(texts[header.columns.get(field)?.[0] ?? -1] ?? '', column, context);
       } catch (error) {
         row.fault(field, Problem.causeOf(error));
       }

@@ -6,8 +6,18 @@ export interface Folders {
   root: string;
 }
 
+export interface DateOptions {
+  /** Whether the workbook's serial dates count from 1904 and not from 1900. */
+  uses1904Dates?: boolean;
+}
+
+export type CellContext = Folders & DateOptions;
+
+/** Replaces the value of a formula cell that has no cached result. */
+export const UNCALCULATED_FORMULA = '#UNCALCULATED!';
+
 /** Reads a cell that is trimmed and not empty, or throws a `Problem`. */
-export type Cell<T> = (text: string, folders: Folders) => T;
+export type Cell<T> = (text: string, context: CellContext) => T;
 
 export interface Column<T = unknown> {
   japanese: string;

@@ -1,4 +1,5 @@
 import { isEraFormat, numberWriter } from './number-formats';
+import { UNCALCULATED_FORMULA } from './sheet';
 
 /** A workbook's XML files by path. The library gives only cells' values, so formats and merges are read from these. */
 export type Parts = Record<string, string>;
@@ -10,6 +11,7 @@ export interface Merge {
   lastRow: number;
 }
 
+const WORKBOOK = 'xl/workbook.xml';
 const STYLES = 'xl/styles.xml';
 const FILLED_CELL = /<((?:\w+:)?c) ([^<>]*)(?<!\/)>(.*?)<\/\1>/gs;
 
@@ -34,9 +36,14 @@ export function plainNumber(value: number): string {
   return String(Number(value.toPrecision(15)));
 }
 
+export function uses1904Dates(parts: Parts): boolean {
+  const [properties] = tagsIn(parts[WORKBOOK], 'workbookPr');
+  return ['1', 'true'].includes(attribute(properties, 'date1904'));
+}
+
 /**
  * Rewrites what the library would read otherwise than Excel shows it: a number without its zeros or unit, an era's date
- * as a count of days from 1900 or 1904, and a failed formula as an empty cell (an empty 公開日 means now).
+ * as a count of days from 1900 or 1904, and a failed or uncalculated formula as an empty cell (an empty 公開日 means now).
  */
 export function asShown(parts: Parts): Parts {
   const writers = formatsByStyle(parts[STYLES] ?? '').map(numberWriter);
@@ -44,11 +51,15 @@ export function asShown(parts: Parts): Parts {
   function shownText(attributes: string, content: string): string | undefined {
     const type = /\bt="(\w+)"/.exec(attributes)?.[1] ?? 'n';
     const value = /<(?:\w+:)?v>([^<]+)/.exec(content)?.[1];
+    const isEmptyString = type === 'str' && /<(?:\w+:)?v\b/.test(content);
+    if (value === undefined && !isEmptyString && /<(?:\w+:)?f\b/.test(content)) return UNCALCULATED_FORMULA;
     if (type !== 'n') return type === 'e' ? value : undefined;
     return value && writers[Number(/\bs="(\d+)"/.exec(attributes)?.[1])]?.(plainNumber(Number(value)));
   }
 
   function rewrite(path: string, xml: string): string {
+    // The library recognises only "1" for this XML boolean.
+    if (path === WORKBOOK) return xml.replace('date1904="true"', 'date1904="1"');
     if (path === STYLES) {
       return xml.replace(/ formatCode="[^"]*"/g, (code) =>
         isEraFormat(attribute(code, 'formatCode')) ? ' formatCode="yyyy/m/d"' : code,
@@ -67,7 +78,7 @@ export function asShown(parts: Parts): Parts {
 /** For each tab, in the workbook's order. */
 export function mergesByTab(parts: Parts): Merge[][] {
   const links = tagsIn(parts['xl/_rels/workbook.xml.rels'], 'Relationship');
-  return tagsIn(parts['xl/workbook.xml'], 'sheet').map((tab) => {
+  return tagsIn(parts[WORKBOOK], 'sheet').map((tab) => {
     const link = links.find((each) => attribute(each, 'Id') === attribute(tab, 'id'));
     return tagsIn(parts[attribute(link, 'Target').replace(/^(\/xl\/)?/, 'xl/')], 'mergeCell').map((merge) => {
       const [, letters = '', first, last] = /([A-Z]+)(\d+):[A-Z]+(\d+)/.exec(merge) ?? [];

@@ -4,7 +4,10 @@ import { MEGABYTE } from '@domain/publishing/limits';
 import { Problem } from '../faults';
 import { FILE_LIMITS, readFileUpTo } from '../limits';
 import type { Grid } from './grids';
-import { asShown, type Merge, mergesByTab, type Parts, plainNumber } from './workbook-xml';
+import { asShown, type Merge, mergesByTab, type Parts, plainNumber, uses1904Dates } from './workbook-xml';
+
+/** The date part of a time-only cell, in the 1900 and 1904 date systems. */
+const EPOCH_DATES = ['1899-12-30', '1904-01-01'];
 
 /** The zip's directory gives their sizes, so nothing past the limit is unpacked. */
 function unpack(file: Buffer): Parts {
@@ -33,7 +36,7 @@ function textOf(value: unknown): string {
   if (typeof value === 'number') return plainNumber(value);
   if (!(value instanceof Date)) return String(value ?? '');
   const [date = '', time = ''] = new Date(Math.round(value.getTime() / 1000) * 1000).toISOString().split(/[T.]/);
-  if (date === '1899-12-30') return time.slice(0, 5);
+  if (EPOCH_DATES.includes(date)) return time.slice(0, 5);
   return time === '00:00:00' ? date : `${date} ${time}`;
 }
 
@@ -53,7 +56,7 @@ async function gridsOf(file: Buffer): Promise<Grid[]> {
   // A tab that holds only a chart has no data.
   return (await readExcelFile(pack(asShown(parts)))).map(({ sheet, data = [] }, index) => {
     const rows = data.map((cells) => cells.map(textOf));
-    return { tab: sheet, rows: fillMerged(rows, merges[index] ?? []) };
+    return { tab: sheet, rows: fillMerged(rows, merges[index] ?? []), uses1904Dates: uses1904Dates(parts) };
   });
 }
 
