@@ -5,6 +5,11 @@ const prettier = require('eslint-config-prettier/flat');
 const LAYERS = ['core', 'domain', 'application', 'infrastructure', 'presentation'];
 const TESTS = ['**/__tests__/**', 'test/**'];
 const NOT_SHIPPED = { regex: '^(\\.\\./)+(dev|test|bench)/', message: 'Shipped code never imports dev/ or test/.' };
+const USE_EFFECT_EVENT = {
+  name: 'react',
+  importNames: ['useEffectEvent'],
+  message: 'In React 19.2 it keeps a stale closure inside memo() components. Use useLatestCallback.',
+};
 
 /** `files` may import the layers in `allowed`, by alias or by path, and no other. */
 function mayImport(files, allowed, { ignores = [], packages } = {}) {
@@ -14,7 +19,11 @@ function mayImport(files, allowed, { ignores = [], packages } = {}) {
     { regex: `^(@|(\\.\\./)+(src/)?)(${refused})/`, message: `This folder may import only ${allowed.join(', ')}.` },
     ...(packages ? [{ regex: packages, message: 'This layer runs without the phone or the server.' }] : []),
   ];
-  return { files, ignores: [...TESTS, ...ignores], rules: { 'no-restricted-imports': ['error', { patterns }] } };
+  return {
+    files,
+    ignores: [...TESTS, ...ignores],
+    rules: { 'no-restricted-imports': ['error', { patterns, paths: [USE_EFFECT_EVENT] }] },
+  };
 }
 
 module.exports = defineConfig([

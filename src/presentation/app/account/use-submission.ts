@@ -1,5 +1,6 @@
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import type { FieldValues, UseFormReturn } from 'react-hook-form';
+import useLatestCallback from 'use-latest-callback';
 import { failed, type Outcome } from '@core/outcome';
 import type { SignInFault } from '@domain/membership/identity';
 import { errorMessage } from '@presentation/base/feedback/loaded';
@@ -27,10 +28,10 @@ export function useSubmission(send: () => Promise<Sent>, onDone: () => void): Su
   const [{ busy, sent }, setProgress] = useState<{ busy: boolean; sent: Sent }>({ busy: false, sent: null });
   const sending = useRef(false);
 
-  const finish = useEffectEvent(onDone);
+  const finish = useLatestCallback(onDone);
   useEffect(() => {
     if (sent?.ok) finish();
-  }, [sent]);
+  }, [sent, finish]);
 
   async function submit(): Promise<void> {
     if (sending.current) return;

@@ -1,5 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useEffect, useEffectEvent } from 'react';
+import { useEffect } from 'react';
+import useLatestCallback from 'use-latest-callback';
 import type { ArrowKeyHandler } from './use-arrow-keys';
 
 const ARROWS: Record<string, 'left' | 'right'> = { ArrowLeft: 'left', ArrowRight: 'right' };
@@ -7,7 +8,7 @@ const ARROWS: Record<string, 'left' | 'right'> = { ArrowLeft: 'left', ArrowRight
 /** The left and right arrow keys, while this screen is in front and no field or sheet has the focus. */
 export function useArrowKeys(onArrow: ArrowKeyHandler): void {
   const focused = useIsFocused();
-  const onKey = useEffectEvent((event: KeyboardEvent) => {
+  const onKey = useLatestCallback((event: KeyboardEvent) => {
     const arrow = ARROWS[event.key];
     const taken = event.altKey || event.metaKey || (event.target as Element).closest('input, textarea, [aria-modal]');
     if (arrow && !taken) onArrow(arrow);
@@ -16,5 +17,5 @@ export function useArrowKeys(onArrow: ArrowKeyHandler): void {
     if (!focused) return;
     window.addEventListener('keydown', onKey);
     return () => window.removeEventListener('keydown', onKey);
-  }, [focused]);
+  }, [focused, onKey]);
 }

@@ -1,6 +1,7 @@
 import { skipToken, useQuery } from '@tanstack/react-query';
-import { useEffect, useEffectEvent, useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { type UseFormReturn, useWatch } from 'react-hook-form';
+import useLatestCallback from 'use-latest-callback';
 import * as v from 'valibot';
 import { orThrow } from '@core/outcome';
 import { PostcodeSchema } from '@domain/membership/fields';
@@ -39,7 +40,7 @@ export function usePostcodeFill({ control, getValues, setValue }: UseFormReturn<
     setValue('address.city', filled.current.city, { shouldValidate: true });
   }
 
-  const fill = useEffectEvent((area: PostalArea) => {
+  const fill = useLatestCallback((area: PostalArea) => {
     if (city === '' || (city === filled.current.city && typed !== filled.current.typed)) choose(area);
     else if (!getValues('address.prefecture'))
       setValue('address.prefecture', area.prefecture, { shouldValidate: true });
@@ -47,7 +48,7 @@ export function usePostcodeFill({ control, getValues, setValue }: UseFormReturn<
   useEffect(() => {
     const area = commonArea(areas ?? []);
     if (area) fill(area);
-  }, [areas]);
+  }, [areas, fill]);
 
   const isNamed = areas?.some((area) => city.startsWith(area.city + area.town));
   return { isUnknown: isError || areas?.length === 0, choices: areas && !isNamed ? areas : [], choose };
