@@ -114,3 +114,16 @@ it('shows the saved card through outages, refreshes an expired token, and lets g
   await expect.poll(stored).not.toContain(member.uid);
   expect(app.errors).toEqual([]);
 });
+
+it('preloads the card without showing it, and removes it at sign-out', async () => {
+  const { page } = await openAppAs(await newMember());
+  const barcode = page.getByTestId('member-barcode');
+
+  await barcode.waitFor({ state: 'attached' });
+  expect(await barcode.isVisible()).toBe(false);
+
+  await button(page, 'Settings').tap();
+  await button(page, 'Sign out').tap();
+  await page.getByTestId('sign-out-confirm').tap();
+  await expect.poll(() => barcode.count()).toBe(0);
+});

@@ -111,7 +111,7 @@ it('unlinks the phone at sign-out, and deletes an account only for its password,
   const { page } = app;
   await expect.poll(() => deviceOf(app)).toMatchObject({ owner: member.uid });
   await button(page, 'Settings').tap();
-  await page.getByTestId('sign-out').tap();
+  await page.getByTestId('sign-out').filter({ visible: true }).tap();
   await page.getByTestId('sign-out-confirm').tap();
   await expect.poll(async () => (await deviceOf(app)).owner).toBeUndefined();
   await button(page, 'Sign in').tap();

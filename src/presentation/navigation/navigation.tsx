@@ -3,6 +3,7 @@ import { createStaticNavigation, DefaultTheme, type StaticParamList } from '@rea
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { createURL } from 'expo-linking';
 import { type ReactElement, useMemo } from 'react';
+import { Platform } from 'react-native';
 import { enableScreens } from 'react-native-screens';
 import { useCrash } from '@application/runtime/crash';
 import { HomeScreen } from '@presentation/app/home';
@@ -20,7 +21,7 @@ import { storeScreens, storeTabs } from './routes/store';
 import { PaperTabBar } from './tab-bar';
 
 // The default on phones. Without it, a browser paints inactive tabs and lets the keyboard focus them.
-enableScreens();
+if (Platform.OS === 'web') enableScreens();
 
 const Tabs = createBottomTabNavigator({
   tabBar: (props) => <PaperTabBar {...props} />,
