@@ -4,7 +4,8 @@ import { fileStore } from '@application/offline/file-store';
 
 /** In points a millisecond. At this speed a card has left the screen before its picture can arrive. */
 const FLICK_SPEED = 1;
-const PAUSE_MS = 120;
+/** Longer than the gap between scroll events on a slow device, where downloads would otherwise restart and be aborted. */
+const PAUSE_MS = 300;
 
 /** A scroll handler that holds downloads back during a flick, leaving the line to the list's next page. */
 export function usePicturePauses(): (event: NativeSyntheticEvent<NativeScrollEvent>) => void {
