@@ -2,12 +2,13 @@ import { type ReactElement, useEffect, useId } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { create } from 'zustand';
-import { themedStyles } from '../theme/theme';
+import { themedStyles, useTheme } from '../theme/theme';
 import { radius, size, space } from '../theme/tokens';
 import { Tap } from '../widgets/tap';
 import { Txt } from '../widgets/txt';
 
 const SHOWN_MS = 4000;
+const MIN_MESSAGE_WIDTH = 140;
 const ABOVE_TAB_BAR = 84;
 
 interface Toast {
@@ -34,6 +35,7 @@ export function toast(message: string, action?: Toast['action']): void {
 export function Toasts(): ReactElement | null {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
+  const { textScale } = useTheme();
   const id = useId();
   const shown = useToast((state) => (state.outlets.at(-1) === id ? state.toast : undefined));
   useEffect(() => {
@@ -46,7 +48,7 @@ export function Toasts(): ReactElement | null {
   return (
     <View style={[styles.outlet, { bottom: ABOVE_TAB_BAR + insets.bottom }]}>
       <View testID="toast" role="alert" style={styles.toast}>
-        <Txt tone="background" style={styles.message}>
+        <Txt tone="background" style={[styles.message, { flexBasis: MIN_MESSAGE_WIDTH * textScale }]}>
           {message}
         </Txt>
         {action && (
@@ -78,13 +80,15 @@ const useStyles = themedStyles((colors) => ({
     maxWidth: size.column,
     width: '100%',
     flexDirection: 'row',
+    flexWrap: 'wrap',
     alignItems: 'center',
-    gap: space.md,
+    justifyContent: 'flex-end',
+    columnGap: space.md,
     paddingHorizontal: space.gutter,
     borderRadius: radius.field,
     backgroundColor: colors.ink,
     pointerEvents: 'box-none',
   },
-  message: { flex: 1, paddingVertical: space.md },
+  message: { flexGrow: 1, flexShrink: 1, paddingVertical: space.md },
   action: { textDecorationLine: 'underline' },
 }));
