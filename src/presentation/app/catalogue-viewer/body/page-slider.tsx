@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { memo, type ReactElement, useDeferredValue, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector, State } from 'react-native-gesture-handler';
 import { useSharedValue } from 'react-native-reanimated';
@@ -25,7 +25,7 @@ interface SliderProps {
 }
 
 /** Runs in binding order. While it is held it previews the page, and goes there on release. */
-export function PageSlider({ issue, page, width, onChoose }: SliderProps): ReactElement {
+export const PageSlider = memo(function PageSlider({ issue, page, width, onChoose }: SliderProps): ReactElement {
   const styles = useStyles();
   const words = useWords(viewerWords);
   const [held, setHeld] = useState<number>();
@@ -50,7 +50,9 @@ export function PageSlider({ issue, page, width, onChoose }: SliderProps): React
       });
   }, [travel, pageCount, binding, onChoose, lastHeld]);
 
-  const knobLeft = sliderPosition(held ?? page, pageCount, binding) * travel;
+  // `page` is deferred too, so on release the knob stays at the held page until `page` catches up.
+  const deferredHeld = useDeferredValue(held);
+  const knobLeft = sliderPosition(held ?? deferredHeld ?? page, pageCount, binding) * travel;
   const read = binding === 'right' ? { left: knobLeft, right: 0 } : { left: 0, width: knobLeft };
   const previewLeft = END_WIDTH + knobLeft + (KNOB - PREVIEW_WIDTH) / 2;
   const [leftEnd, rightEnd] = leftToRight([1, pageCount], binding).map((end, index) => (
@@ -112,7 +114,7 @@ export function PageSlider({ issue, page, width, onChoose }: SliderProps): React
       )}
     </View>
   );
-}
+});
 
 const useStyles = themedStyles((colors) => ({
   row: { flexDirection: 'row', alignItems: 'center', alignSelf: 'center' },

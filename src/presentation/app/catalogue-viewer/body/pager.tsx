@@ -13,6 +13,7 @@ import { usePagerGesture } from '../hooks/use-pager-gesture';
 import type { Position } from '../hooks/use-position';
 import { useSlide } from '../hooks/use-slide';
 import { Spread } from '../items/spread';
+import { getMountedSpreads } from '../model/mounted-spreads';
 import { hotspotAt, layOutSpread, type PlacedHotspot } from '../model/spread-layout';
 import type { Stage } from '../model/stage';
 import { type Point, pointOnSpread } from '../model/zoom';
@@ -35,8 +36,7 @@ export function Pager({ issue, position, stage, controlsShown, onTap, onHotspot 
   const count = spreadCount(pagination);
   const stride = (stage.screen.width + space.sm) * stepToward('right', issue.binding);
   const layout = useMemo(() => layOutSpread(issue, inView, stage.wholeRoom), [issue, inView, stage]);
-  // Neighbours and markers are drawn after the spread itself, on opening and at a turn.
-  const settled = useDeferredValue(spread, -Infinity);
+  const mounted = getMountedSpreads(spread, useDeferredValue<number | null>(spread, null), count);
   const [zoomed, setZoomed] = useState<number>();
   const slide = useSlide(spread, count, position.onSwiped);
   const lens = useLens(slide.target, layout.size, controlsShown ? stage.clearRoom : stage.wholeRoom, setZoomed);
@@ -82,24 +82,22 @@ export function Pager({ issue, position, stage, controlsShown, onTap, onHotspot 
           onPress={onPress}
           style={styles.surface}
         >
-          {[spread - 1, spread, spread + 1]
-            .filter((index) => index === spread || (index >= 0 && index < count && Math.abs(index - settled) <= 1))
-            .map((index) => (
-              <Spread
-                key={index}
-                issue={issue}
-                index={index}
-                pagination={pagination}
-                room={stage.wholeRoom}
-                stride={stride}
-                offset={slide.offset}
-                lens={lens.values}
-                current={index === spread}
-                zoomed={index === zoomed}
-                markers={controlsShown && index === settled}
-                onHotspot={onHotspot}
-              />
-            ))}
+          {mounted.indexes.map((index) => (
+            <Spread
+              key={index}
+              issue={issue}
+              index={index}
+              pagination={pagination}
+              room={stage.wholeRoom}
+              stride={stride}
+              offset={slide.offset}
+              lens={lens.values}
+              current={index === mounted.currentIndex}
+              zoomed={index === zoomed}
+              markers={controlsShown && index === mounted.markerIndex}
+              onHotspot={onHotspot}
+            />
+          ))}
         </Pressable>
       </View>
     </GestureDetector>

@@ -14,16 +14,17 @@ interface ScrubberProps {
   width: number;
 }
 
-/** The thumbnails and the slider. The thumbnails are drawn after the page, on opening and at every turn. */
+/** The thumbnails and the slider. Both follow a turn in a deferred render, after the page. */
 export function Scrubber({ issue, position, bookmarks, width }: ScrubberProps): ReactElement {
   const inView = useDeferredValue<number[] | null>(position.inView, null);
+  const page = useDeferredValue(position.page);
   const shared = { issue, onChoose: position.goTo };
   return (
     <>
       <View style={styles.strip}>
         {inView && <ThumbnailStrip inView={inView} bookmarks={bookmarks} width={width} {...shared} />}
       </View>
-      <PageSlider page={position.page} width={Math.min(width, size.column)} {...shared} />
+      <PageSlider page={page} width={Math.min(width, size.column)} {...shared} />
     </>
   );
 }
