@@ -90,5 +90,5 @@ const useStyles = themedStyles((colors) => ({
     pointerEvents: 'box-none',
   },
   message: { flexGrow: 1, flexShrink: 1, paddingVertical: space.md },
-  action: { textDecorationLine: 'underline' },
+  action: { paddingVertical: space.sm, textDecorationLine: 'underline' },
 }));
