@@ -10,6 +10,7 @@ import { openAppAs, submitSignIn } from '../support/member-app';
 import { givePoints, memberNow, newMember } from '../support/members';
 import { notificationsAre, returnWithNotifications, tapNotification } from '../support/notification-tray';
 import { aProduct, aRecipe, aShop, publish } from '../support/publish';
+import { shown } from '../support/shop-app';
 
 // The local push module's test notifications open these.
 const [recipe, shop, product] = [
@@ -111,7 +112,7 @@ it('unlinks the phone at sign-out, and deletes an account only for its password,
   const { page } = app;
   await expect.poll(() => deviceOf(app)).toMatchObject({ owner: member.uid });
   await button(page, 'Settings').tap();
-  await page.getByTestId('sign-out').filter({ visible: true }).tap();
+  await shown(page, 'sign-out').tap();
   await page.getByTestId('sign-out-confirm').tap();
   await expect.poll(async () => (await deviceOf(app)).owner).toBeUndefined();
   await button(page, 'Sign in').tap();

@@ -24,12 +24,13 @@ const MONTH_FORMS = [
 const TIME =
   /(?:[T ]|(?<=日))(?<hour>\d\d?)[:時](?:(?<minute>\d\d?)分?)?(?<second>:\d\d)?(?:\.\d+)? ?(?<zone>Z|[+-]\d\d:?\d\d)?$/;
 
-const EPOCH_1900 = Date.UTC(1899, 11, 30);
-const EPOCH_1904 = Date.UTC(1904, 0, 1);
+// Day zero of each Excel date system, which is also the date part of a time-only cell.
+export const EPOCH_1900 = '1899-12-30';
+export const EPOCH_1904 = '1904-01-01';
 
 /** A date cell that has lost its format arrives as Excel's count of days. */
 function fromSerial(serial: string, { uses1904Dates }: DateOptions): string {
-  const epoch = uses1904Dates ? EPOCH_1904 : EPOCH_1900;
+  const epoch = Date.parse(uses1904Dates ? EPOCH_1904 : EPOCH_1900);
   return new Date(epoch + Math.round((Number(serial) * DAY_MS) / 1000) * 1000).toISOString().slice(0, 19);
 }
 

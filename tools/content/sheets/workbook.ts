@@ -3,11 +3,9 @@ import readExcelFile from 'read-excel-file/node';
 import { MEGABYTE } from '@domain/publishing/limits';
 import { Problem } from '../faults';
 import { FILE_LIMITS, readFileUpTo } from '../limits';
+import { EPOCH_1900, EPOCH_1904 } from './date-cells';
 import type { Grid } from './grids';
 import { asShown, type Merge, mergesByTab, type Parts, plainNumber, uses1904Dates } from './workbook-xml';
-
-/** The date part of a time-only cell, in the 1900 and 1904 date systems. */
-const EPOCH_DATES = ['1899-12-30', '1904-01-01'];
 
 /** The zip's directory gives their sizes, so nothing past the limit is unpacked. */
 function unpack(file: Buffer): Parts {
@@ -36,7 +34,7 @@ function textOf(value: unknown): string {
   if (typeof value === 'number') return plainNumber(value);
   if (!(value instanceof Date)) return String(value ?? '');
   const [date = '', time = ''] = new Date(Math.round(value.getTime() / 1000) * 1000).toISOString().split(/[T.]/);
-  if (EPOCH_DATES.includes(date)) return time.slice(0, 5);
+  if (date === EPOCH_1900 || date === EPOCH_1904) return time.slice(0, 5);
   return time === '00:00:00' ? date : `${date} ${time}`;
 }
 
