@@ -1,15 +1,20 @@
 import { listFavourites, listShops, readShop, starShop, unstarShop } from '@domain/shops/calls';
+import type { Shop } from '@domain/shops/shop';
 import { openLibrary } from '../content/library';
+import { rememberLast } from '../content/remember-last';
 import { notFound } from '../http/refusal';
 import { route, type Route } from '../http/route';
 import { openDirectory } from './directory';
 import { addStar, favouritesOf, removeStar } from './favourites';
 
+/** The same object until the next publish, so that its encoded form is reused. */
+const buildShopList = rememberLast((shops: ReadonlyMap<string, Shop>) => ({
+  items: [...shops.values()],
+  nextCursor: null,
+}));
+
 export const shopRoutes: Route[] = [
-  route(listShops, async () => {
-    const shops = await (await openLibrary()).records('shops');
-    return { items: [...shops.values()], nextCursor: null };
-  }),
+  route(listShops, async () => buildShopList(await (await openLibrary()).records('shops'))),
 
   route(readShop, async ({ input, now }) => {
     const shop = (await openDirectory(now))(input.id);
