@@ -17,6 +17,7 @@ module.exports = {
       displayName: 'logic',
       roots: ['<rootDir>/src/core', '<rootDir>/src/domain', '<rootDir>/src/application'],
       transform: { '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', bundler: 'metro', platform: 'ios' } }] },
+      transformIgnorePatterns: ['node_modules/(?!thumbhash)'],
     },
     {
       ...shared,
@@ -28,7 +29,7 @@ module.exports = {
       setupFiles: ['<rootDir>/test/support/jest-setup.js'],
       transform: { '\\.mjs$': 'babel-jest' },
       transformIgnorePatterns: [
-        'node_modules/(?!(jest-)?(@?react-native|@?expo|@react-navigation|@shopify|@native-html|@?firebase|jsbarcode|(stringify|character)-entities))',
+        'node_modules/(?!(jest-)?(@?react-native|@?expo|@react-navigation|@shopify|@native-html|@?firebase|jsbarcode|thumbhash|(stringify|character)-entities))',
       ],
     },
   ],
