@@ -102,6 +102,26 @@ test('a conversion is never interrupted, a slow old answer is dropped, and offli
   expect(app.errors).toEqual([]);
 });
 
+test('a server error is not blamed on the signal', async () => {
+  const app = await openApp({ path: '/recipes' });
+  await cardsOf(app.page).first().waitFor();
+  app.setFault('503');
+  await app.page.getByTestId('search-input').fill('かぶ');
+  expect(await app.page.getByTestId('retry-state').innerText()).toContain('Our server has a problem');
+});
+
+test('a card shows its photo’s average colour while loading, and the blurred placeholder if loading fails', async () => {
+  const app = await openApp();
+  app.setFault('hang', /media/);
+  await app.restart('/recipes');
+  await cardsOf(app.page).first().getByTestId('photo-color').waitFor();
+  expect(await cardsOf(app.page).locator('img').count()).toBe(0);
+
+  app.setFault('refuse', /media/);
+  await app.restart('/recipes');
+  expect(await cardsOf(app.page).first().locator('img').getAttribute('src')).toMatch(/^data:image/);
+});
+
 test('a season’s recipes page through without a gap, past a failed page, and keep their place on going back', async () => {
   const app = await openApp({ path: '/seasons/冬' });
   const { page } = app;

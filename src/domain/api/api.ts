@@ -19,6 +19,11 @@ export class CallError extends Error {
     return new CallError('unreachable', 'unreachable', 'The server gave no usable answer');
   }
 
+  /** A 5xx status. It is handled as an outage, but the phone's signal is not to blame. */
+  static serverError(): CallError {
+    return new CallError('unreachable', 'server-error', 'The server answered with a 5xx status');
+  }
+
   /** `message` is in the reader's language, ready to show. */
   static refused(status: number, error: { code: string; message: string }): CallError {
     return new CallError('refused', error.code, error.message, status, error);
@@ -27,6 +32,10 @@ export class CallError extends Error {
 
 export function isUnreachable(error: unknown): boolean {
   return error instanceof CallError && error.kind === 'unreachable';
+}
+
+export function isServerError(error: unknown): boolean {
+  return error instanceof CallError && error.code === 'server-error';
 }
 
 export function isNotFound(error: unknown): boolean {

@@ -51,7 +51,7 @@ export function createHttpApi(options: HttpApiOptions): Api {
     const silence = config.method === 'GET' ? setTimeout(onSilence, SILENCE_MS) : undefined;
     try {
       const response = await http.request(config);
-      if (response.status >= 500) throw CallError.unreachable();
+      if (response.status >= 500) throw CallError.serverError();
       const outcome =
         response.status < 400
           ? succeeded(read(response))
@@ -60,7 +60,7 @@ export function createHttpApi(options: HttpApiOptions): Api {
       return outcome;
     } catch (error) {
       if (!axios.isCancel(error)) options.onReachable(false);
-      return failed(CallError.unreachable());
+      return failed(error instanceof CallError ? error : CallError.unreachable());
     } finally {
       clearTimeout(silence);
     }

@@ -16,6 +16,10 @@ export const commonWords = defineWords({
     offline: 'オフラインです。保存済みの内容を表示しています',
     unreachable: { title: '接続できません', body: '電波のよい場所で、または時間をおいてお試しください。' },
     unreachableShort: '接続できませんでした。もう一度お試しください',
+    serverError: {
+      title: 'ただいまご利用いただけません',
+      body: 'サーバーで問題が起きています。時間をおいてお試しください。',
+    },
     notFound: { title: '見つかりませんでした', body: '公開が終わったか、リンクが間違っている可能性があります。' },
     failed: { title: '読み込めませんでした', body: '問題が起きました。もう一度お試しください。' },
     crashed: { title: '問題が起きました', body: '保存した内容はそのまま残っています。', restart: 'アプリを開き直す' },
@@ -35,6 +39,10 @@ export const commonWords = defineWords({
     offline: 'Offline – showing saved content',
     unreachable: { title: 'No connection', body: 'Check your signal, or try again in a little while.' },
     unreachableShort: 'Could not connect. Please try again',
+    serverError: {
+      title: 'Unavailable just now',
+      body: 'Our server has a problem. Please try again in a little while.',
+    },
     notFound: { title: 'Not found', body: 'It may have been withdrawn, or the link may be wrong.' },
     failed: { title: 'Could not load this', body: 'Something went wrong. Please try again.' },
     crashed: { title: 'Something went wrong', body: 'Everything you saved is still here.', restart: 'Reopen the app' },
