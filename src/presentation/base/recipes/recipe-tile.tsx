@@ -6,7 +6,7 @@ import { readingWords } from '@presentation/i18n/reading';
 import { recipeWords } from '@presentation/i18n/recipe';
 import { useWords } from '@presentation/i18n/words';
 import { size, space } from '../theme/tokens';
-import { Card } from '../widgets/card';
+import { Tile } from '../widgets/card';
 import { Icon } from '../widgets/icon';
 import { Tag } from '../widgets/tag';
 import { Tap } from '../widgets/tap';
@@ -30,26 +30,24 @@ export const RecipeTile = memo(function RecipeTile({ recipe }: { recipe: Recipe 
   const open = useOpenRecipe();
   return (
     <View style={styles.fill}>
-      <Tap testID="recipe-card" onPress={() => open(recipe)} style={styles.fill}>
-        <Card flush style={styles.fill}>
-          <View>
-            <RecipePhoto recipe={recipe} width={180} style={styles.photo} />
-            <Tag
-              look="paper"
-              icon="time-outline"
-              label={useWords(formats).minutes(recipe.minutes)}
-              maxScale={1.4}
-              style={styles.minutes}
-            />
-          </View>
-          <Txt variant="cardTitle" style={styles.title}>
-            {recipe.title}
-          </Txt>
-          <Txt variant="caption" tone="muted" style={styles.method}>
-            {useWords(recipeWords).methods[recipe.method]}
-          </Txt>
-        </Card>
-      </Tap>
+      <Tile testID="recipe-card" onPress={() => open(recipe)}>
+        <View>
+          <RecipePhoto recipe={recipe} width={180} style={styles.photo} />
+          <Tag
+            look="paper"
+            icon="time-outline"
+            label={useWords(formats).minutes(recipe.minutes)}
+            maxScale={1.4}
+            style={styles.minutes}
+          />
+        </View>
+        <Txt variant="cardTitle" style={styles.title}>
+          {recipe.title}
+        </Txt>
+        <Txt variant="caption" tone="muted" style={styles.method}>
+          {useWords(recipeWords).methods[recipe.method]}
+        </Txt>
+      </Tile>
       <Bookmark recipe={recipe} />
     </View>
   );

@@ -3,10 +3,9 @@ import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { ArticleSummary } from '@domain/reading/article';
 import { space } from '@presentation/base/theme/tokens';
-import { Card } from '@presentation/base/widgets/card';
+import { Tile } from '@presentation/base/widgets/card';
 import { Photo } from '@presentation/base/widgets/photo';
 import { Tag } from '@presentation/base/widgets/tag';
-import { Tap } from '@presentation/base/widgets/tap';
 import { Txt } from '@presentation/base/widgets/txt';
 import { formats } from '@presentation/i18n/formats';
 import { readingWords } from '@presentation/i18n/reading';
@@ -23,39 +22,26 @@ export const ArticleTile = memo(function ArticleTile({ article, brief }: Article
   const { date } = useWords(formats);
   const { id, hero, category, title, publishedAt } = article;
   return (
-    <Tap testID="article-card" onPress={() => navigation.navigate('Article', { id })} style={styles.fill}>
-      <Card flush style={styles.fill}>
-        <View>
-          <Photo
-            picture={hero}
-            width={180}
-            priority={brief ? 'soon' : 'now'}
-            style={brief ? styles.low : styles.hero}
-          />
-          <Tag
-            look="paper"
-            label={useWords(readingWords).categories[category]}
-            maxScale={1.4}
-            style={styles.category}
-          />
-        </View>
-        <View style={styles.words}>
-          <Txt variant="cardTitle" size={brief ? 14 : 15}>
-            {title}
+    <Tile testID="article-card" onPress={() => navigation.navigate('Article', { id })}>
+      <View>
+        <Photo picture={hero} width={180} priority={brief ? 'soon' : 'now'} style={brief ? styles.low : styles.hero} />
+        <Tag look="paper" label={useWords(readingWords).categories[category]} maxScale={1.4} style={styles.category} />
+      </View>
+      <View style={styles.words}>
+        <Txt variant="cardTitle" size={brief ? 14 : 15}>
+          {title}
+        </Txt>
+        {!brief && (
+          <Txt variant="caption" tone="muted">
+            {date(publishedAt)}
           </Txt>
-          {!brief && (
-            <Txt variant="caption" tone="muted">
-              {date(publishedAt)}
-            </Txt>
-          )}
-        </View>
-      </Card>
-    </Tap>
+        )}
+      </View>
+    </Tile>
   );
 });
 
 const styles = StyleSheet.create({
-  fill: { flexGrow: 1 },
   hero: { width: '100%', aspectRatio: 1.5 },
   low: { width: '100%', aspectRatio: 2 },
   category: { position: 'absolute', left: space.sm, bottom: space.sm },
