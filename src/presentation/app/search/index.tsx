@@ -7,6 +7,7 @@ import { SavedRecipesButton } from '@presentation/app/home/body/reading-sections
 import { GridSkeleton } from '@presentation/base/feedback/grid-skeleton';
 import { LoadedList } from '@presentation/base/feedback/loaded-list';
 import { Notice } from '@presentation/base/feedback/notice';
+import { TILE_HEIGHT } from '@presentation/base/recipes/recipe-grid';
 import { space } from '@presentation/base/theme/tokens';
 import { useCardColumns } from '@presentation/base/theme/use-card-columns';
 import { SearchField } from '@presentation/base/widgets/field';
@@ -15,7 +16,7 @@ import { commonWords } from '@presentation/i18n/common';
 import { searchWords } from '@presentation/i18n/search';
 import { useWords } from '@presentation/i18n/words';
 import { FilterChips } from './body/filter-chips';
-import { Results, TILE_HEIGHT } from './body/results';
+import { Results } from './body/results';
 import { useConditions } from './hooks/use-conditions';
 import { Total } from './items/total';
 import { type FilterName, termsFor } from './model/terms';

@@ -7,7 +7,6 @@ import { hasTag, useSheets } from '@application/calendar/sheets';
 import { Loaded } from '@presentation/base/feedback/loaded';
 import { Skeleton } from '@presentation/base/feedback/skeleton';
 import { RowGroup } from '@presentation/base/widgets/card';
-import { Deferred } from '@presentation/base/widgets/deferred';
 import { Page } from '@presentation/base/widgets/page';
 import { Row } from '@presentation/base/widgets/row';
 import { calendarWords } from '@presentation/i18n/calendar';
@@ -22,25 +21,24 @@ export function SeasonScreen({ route }: StaticScreenProps<{ name: string; kind?:
   const notes = useQuery(glossaryQuery);
   const days = useSheets().filter((sheet) => hasTag(sheet, name));
   return (
-    <Page title={words.tagTitle} testID="season-page">
-      <Loaded query={notes} skeleton={<Skeleton heights={[240, 96]} />}>
-        {(glossary) => <TagNotes glossary={glossary} name={name} kind={kind} />}
-      </Loaded>
-      {days.length > 0 && (
-        <RowGroup>
-          <Row
-            icon="grid-outline"
-            title={words.filterDays}
-            detail={words.matchingDays(days.length)}
-            onPress={() =>
-              navigation.navigate('Calendar', { date: days.at(-1)?.date, view: 'grid', tag: name }, { pop: true })
-            }
-          />
-        </RowGroup>
-      )}
-      <Deferred>
-        <TagRecipeGrid tag={name} />
-      </Deferred>
+    <Page scroll={false} title={words.tagTitle} testID="season-page">
+      <TagRecipeGrid tag={name}>
+        <Loaded query={notes} skeleton={<Skeleton heights={[240, 96]} />}>
+          {(glossary) => <TagNotes glossary={glossary} name={name} kind={kind} />}
+        </Loaded>
+        {days.length > 0 && (
+          <RowGroup>
+            <Row
+              icon="grid-outline"
+              title={words.filterDays}
+              detail={words.matchingDays(days.length)}
+              onPress={() =>
+                navigation.navigate('Calendar', { date: days.at(-1)?.date, view: 'grid', tag: name }, { pop: true })
+              }
+            />
+          </RowGroup>
+        )}
+      </TagRecipeGrid>
     </Page>
   );
 }

@@ -36,7 +36,7 @@ const Cell = memo(function Cell({ item, card, inFirstFrame, columns, rowHeight, 
   );
 });
 
-interface CardListProps<Item> extends Omit<FlatListProps<Item>, 'renderItem'> {
+export interface CardListProps<Item> extends Omit<FlatListProps<Item>, 'renderItem'> {
   /** Keep its identity between renders, or every card is drawn again. */
   card(item: Item): ReactElement;
   /** A usual card's height. */
