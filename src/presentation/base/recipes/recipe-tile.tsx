@@ -25,14 +25,19 @@ function Bookmark({ recipe }: { recipe: Recipe }): ReactElement {
   );
 }
 
+interface RecipeTileProps {
+  recipe: Recipe;
+  photoHeight: number;
+}
+
 /** A recipe in a grid: photo, minutes, title, method and bookmark. It fills its cell. */
-export const RecipeTile = memo(function RecipeTile({ recipe }: { recipe: Recipe }): ReactElement {
+export const RecipeTile = memo(function RecipeTile({ recipe, photoHeight }: RecipeTileProps): ReactElement {
   const open = useOpenRecipe();
   return (
     <View style={styles.fill}>
       <Tile testID="recipe-card" onPress={() => open(recipe)}>
         <View>
-          <RecipePhoto recipe={recipe} width={180} style={styles.photo} />
+          <RecipePhoto recipe={recipe} width={180} style={{ height: photoHeight }} />
           <Tag
             look="paper"
             icon="time-outline"
@@ -55,7 +60,6 @@ export const RecipeTile = memo(function RecipeTile({ recipe }: { recipe: Recipe 
 
 const styles = StyleSheet.create({
   fill: { flexGrow: 1 },
-  photo: { width: '100%', aspectRatio: 1.25 },
   minutes: { position: 'absolute', left: space.sm, bottom: space.sm },
   title: { flexGrow: 1, margin: space.md, marginBottom: space.xs },
   method: { marginLeft: space.md, marginRight: size.target, marginBottom: 14 },
