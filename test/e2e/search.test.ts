@@ -122,6 +122,23 @@ test('a card shows its photo’s average colour while loading, and the blurred p
   expect(await cardsOf(app.page).first().locator('img').getAttribute('src')).toMatch(/^data:image/);
 });
 
+test('a fast scroll on a slow CPU skips no card', async () => {
+  const { page, context } = await openApp({ path: '/recipes' });
+  await cardsOf(page).first().waitFor();
+  const session = await context.newCDPSession(page);
+  await session.send('Emulation.setCPUThrottlingRate', { rate: 4 });
+  const renderedCards = await page.getByTestId('search-results').evaluateHandle((list) => {
+    const texts = new Set();
+    requestAnimationFrame(function scrollOneFrame() {
+      for (const card of list.querySelectorAll('[data-testid=recipe-card]')) texts.add(card.textContent);
+      list.scrollTop += 120;
+      requestAnimationFrame(scrollOneFrame);
+    });
+    return texts;
+  });
+  await expect.poll(() => renderedCards.evaluate((texts) => texts.size)).toBe(NUMBERED.length + OTHERS.length);
+});
+
 test('a season’s recipes page through without a gap, past a failed page, and keep their place on going back', async () => {
   const app = await openApp({ path: '/seasons/冬' });
   const { page } = app;

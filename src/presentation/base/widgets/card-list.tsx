@@ -1,5 +1,5 @@
 import { useScrollToTop } from '@react-navigation/native';
-import { Activity, memo, type ReactElement, useCallback, useDeferredValue, useEffect, useRef, useState } from 'react';
+import { Activity, memo, type ReactElement, useCallback, useRef } from 'react';
 import {
   FlatList,
   type FlatListProps,
@@ -19,21 +19,12 @@ const FRAME_HEIGHT = 160;
 interface CellProps {
   item: object;
   card(item: never): ReactElement;
-  inFirstFrame: boolean;
   columns: number;
-  rowHeight: number;
-  drawn: WeakSet<object>;
 }
 
-/** A new card is drawn in spare time, below the screen. One that comes back is drawn at once, or the list would jump. */
-const Cell = memo(function Cell({ item, card, inFirstFrame, columns, rowHeight, drawn }: CellProps): ReactElement {
-  const ready = useDeferredValue(true, inFirstFrame || drawn.has(item));
-  useEffect(() => void drawn.add(item), [drawn, item]);
-  return (
-    <View style={[styles.cell, { width: `${100 / columns}%` }, !ready && { height: rowHeight + space.md }]}>
-      {ready && card(item as never)}
-    </View>
-  );
+/** Not deferred: the list's own updates restart background renders, which leaves rows blank throughout a flick. */
+const Cell = memo(function Cell({ item, card, columns }: CellProps): ReactElement {
+  return <View style={[styles.cell, { width: `${100 / columns}%` }]}>{card(item as never)}</View>;
 });
 
 export interface CardListProps<Item> extends Omit<FlatListProps<Item>, 'renderItem'> {
@@ -51,19 +42,9 @@ export function CardList<Item extends object>({
   ...list
 }: CardListProps<Item>): ReactElement {
   const rowsInSight = Math.max(1, Math.ceil((useWindowDimensions().height - FRAME_HEIGHT) / (rowHeight + space.md)));
-  const [drawn] = useState(() => new WeakSet());
   const renderItem = useCallback(
-    ({ item, index }: ListRenderItemInfo<Item>) => (
-      <Cell
-        item={item}
-        card={card}
-        inFirstFrame={index < rowsInSight * numColumns}
-        columns={numColumns}
-        rowHeight={rowHeight}
-        drawn={drawn}
-      />
-    ),
-    [card, numColumns, rowHeight, rowsInSight, drawn],
+    ({ item }: ListRenderItemInfo<Item>) => <Cell item={item} card={card} columns={numColumns} />,
+    [card, numColumns],
   );
   const onScroll = usePicturePauses();
   const view = useRef<FlatList<Item>>(null);
