@@ -82,7 +82,7 @@ test('sheet, strip, grid and link agree through drags, buttons and keys, with no
   await expectDay(page, '2026-12-22');
   await page.getByTestId('calendar-view-toggle').tap();
   await page.getByTestId('calendar-grid').getByRole('radio', { name: '22 December', checked: true }).waitFor();
-  await page.getByTestId('calendar-grid').getByTestId('calendar-day-2026-12-09').tap();
+  await page.getByTestId('calendar-day-2026-12-09').tap();
   await page.getByTestId('grid-selected').getByText(dishOf('2026-12-09')).waitFor();
   await page.getByTestId('calendar-view-toggle').tap();
   await expectDay(page, '2026-12-09');

@@ -1,6 +1,6 @@
 import { type StaticScreenProps, useNavigation } from '@react-navigation/native';
-import { type ReactElement, useDeferredValue } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import type { JapanDate } from '@core/japan-time';
 import { useSheets } from '@application/calendar/sheets';
 import { Note } from '@presentation/base/feedback/note';
@@ -21,8 +21,6 @@ export function CalendarScreen({ route }: StaticScreenProps<CalendarParams>): Re
   const { date, view, tag } = route.params ?? {};
   const { strayed, ...days } = useSelectedDay(useSheets(), date);
   const grid = view === 'grid';
-  // The pad is hidden at once and unmounted in a later render, so that its cleanup does not delay the grid.
-  const gridSettled = useDeferredValue(grid) && grid;
   const toggle = (): void => navigation.setParams({ view: grid ? undefined : 'grid', tag: undefined });
 
   return (
@@ -39,20 +37,13 @@ export function CalendarScreen({ route }: StaticScreenProps<CalendarParams>): Re
       }
     >
       {strayed && <Note testID="calendar-outside" text={words.outsideWindow} maxScale={1.3} style={styles.note} />}
-      {grid && (
+      {grid ? (
         <MonthView {...days} tag={tag} onFilter={(name) => navigation.setParams({ tag: name })} onOpenSheet={toggle} />
-      )}
-      {!gridSettled && (
-        <View style={grid ? styles.hidden : styles.fill}>
-          <PadView {...days} />
-        </View>
+      ) : (
+        <PadView {...days} />
       )}
     </Page>
   );
 }
 
-const styles = StyleSheet.create({
-  fill: { flex: 1 },
-  hidden: { display: 'none' },
-  note: { marginHorizontal: space.gutter, marginBottom: space.sm },
-});
+const styles = StyleSheet.create({ note: { marginHorizontal: space.gutter, marginBottom: space.sm } });

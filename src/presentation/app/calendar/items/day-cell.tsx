@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { dateParts, type JapanDate } from '@core/japan-time';
 import type { DaySheet } from '@application/calendar/sheets';
 import { useVisits } from '@application/calendar/visits';
@@ -63,7 +63,7 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
       disabled={filteredOut}
       tabIndex={focusable && !filteredOut ? 0 : -1}
       onPress={() => onSelect(sheet.date)}
-      style={[styles.cell, { width }, !label && styles.unlabelled, selected && styles.selected]}
+      style={[styles.cell, { width }, selected && styles.selected]}
     >
       <Txt variant="cardTitle" leading={1.25} tone={tone} maxScale={LARGEST_SCALE} numberOfLines={1}>
         {day === 1 ? `${month}/1` : day}
@@ -73,41 +73,41 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
           </Txt>
         )}
       </Txt>
-      <View style={styles.picture}>
-        {sheet.recipe && !filteredOut && (
-          <Deferred>
-            <RecipePhoto recipe={sheet.recipe} width={PICTURE} priority="soon" style={styles.picture} />
-          </Deferred>
-        )}
+      <View>
+        <View style={styles.picture}>
+          {sheet.recipe && !filteredOut && (
+            <Deferred>
+              <RecipePhoto recipe={sheet.recipe} width={PICTURE} priority="soon" style={StyleSheet.absoluteFill} />
+            </Deferred>
+          )}
+        </View>
         {unseen && !filteredOut && <View testID="unseen-mark" style={styles.unseen} />}
       </View>
-      {label && (
-        <Txt
-          variant="micro"
-          size={10}
-          leading={1.4}
-          tone={selected ? 'onPrimary' : labelTone}
-          bold={selected}
-          align="center"
-          maxScale={inStrip ? LARGEST_SCALE : Math.min(LARGEST_SCALE, width / LONGEST_WORD)}
-          numberOfLines={inStrip ? 1 : 3}
-          style={language === 'en' && styles.apart}
-        >
-          {label}
-        </Txt>
-      )}
+      <Txt
+        variant="micro"
+        size={10}
+        leading={1.4}
+        tone={selected ? 'onPrimary' : labelTone}
+        bold={selected}
+        align="center"
+        maxScale={inStrip ? LARGEST_SCALE : Math.min(LARGEST_SCALE, width / LONGEST_WORD)}
+        numberOfLines={inStrip ? 1 : 3}
+        style={language === 'en' && styles.apart}
+      >
+        {label ?? ' '}
+      </Txt>
     </Tap>
   );
 });
 
 const useStyles = themedStyles((colors) => ({
   cell: { alignItems: 'center', justifyContent: 'flex-start', gap: 2, paddingVertical: 3, borderRadius: radius.field },
-  unlabelled: { paddingBottom: 19 },
   apart: { paddingHorizontal: 2 },
   selected: { backgroundColor: colors.primary },
   picture: {
     width: PICTURE,
     height: PICTURE,
+    overflow: 'hidden',
     borderRadius: radius.thumb,
     backgroundColor: colors.sunken,
   },

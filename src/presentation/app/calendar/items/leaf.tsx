@@ -12,7 +12,6 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 import { themedStyles } from '@presentation/base/theme/theme';
-import { Deferred } from '@presentation/base/widgets/deferred';
 import { dayNumber, type PadMotion } from '../hooks/use-tearing';
 import { FLAT, GONE, poseAt } from '../model/tear';
 import { PaperBack, TornEdge } from './paper';
@@ -79,29 +78,20 @@ export const Leaf = memo(function Leaf(props: LeafProps): ReactElement {
   const lifted = useAnimatedStyle(() => ({ opacity: pose.get().lift }));
 
   // Kept, so that a change of day redraws only the two views that take touches.
-  // The deferred parts are transparent until the sheet lifts.
   const parts = useMemo(
     () => ({
-      foldShadow: (
-        <Deferred>
-          <Animated.View style={[styles.foldShadow, fold, lifted]} />
-        </Deferred>
-      ),
+      foldShadow: <Animated.View style={[styles.foldShadow, fold, lifted]} />,
       paper: (
         <Animated.View style={[styles.unfolded, unfolded]}>
-          <Deferred>
-            <Animated.View style={[StyleSheet.absoluteFill, styles.shadow, lifted]}>
-              <TornEdge width={width} />
-            </Animated.View>
-          </Deferred>
+          <Animated.View style={[StyleSheet.absoluteFill, styles.shadow, lifted]}>
+            <TornEdge width={width} />
+          </Animated.View>
           <View style={styles.paper}>
             <SheetFace sheet={sheet} unit={unit} onTop={onTop} onOpenRecipe={onOpenRecipe} onOpenName={onOpenName} />
           </View>
-          <Deferred>
-            <Animated.View style={[styles.flap, flap, lifted]}>
-              <PaperBack />
-            </Animated.View>
-          </Deferred>
+          <Animated.View style={[styles.flap, flap, lifted]}>
+            <PaperBack />
+          </Animated.View>
         </Animated.View>
       ),
     }),
