@@ -182,6 +182,18 @@ describe.each(['1', 'true'])('a workbook with date1904="%s"', (flag) => {
   });
 });
 
+test('a workbook without date1904 reads an unformatted serial date in the 1900 system', async () => {
+  const { recipes } = await read(await SAVED_AS['a workbook']([header, row.with(8, { value: 46394 })]));
+  expect(recipes).toEqual([recipe]);
+});
+
+test.each(['UTF-8', 'CP932', 'Unicode text'])('a serial date saved as %s is a fault', async (format) => {
+  const { faults } = await read(SAVED_AS[format]([header, row.with(8, '44932')]));
+  expect(faults).toEqual([
+    expect.stringMatching(/^a\.(csv|txt), row 2, column I \(公開日\): "44932" is an Excel serial number.* 2027\/1\/7/),
+  ]);
+});
+
 test('a cell merged down a column belongs to every record beside it', async () => {
   const undated = (id) => row.with(0, id).with(8, null);
   const rows = [

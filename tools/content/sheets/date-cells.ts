@@ -29,19 +29,29 @@ export const EPOCH_1900 = '1899-12-30';
 export const EPOCH_1904 = '1904-01-01';
 
 /** A date cell that has lost its format arrives as Excel's count of days. */
-function fromSerial(serial: string, { uses1904Dates }: DateOptions): string {
-  const epoch = Date.parse(uses1904Dates ? EPOCH_1904 : EPOCH_1900);
-  return new Date(epoch + Math.round((Number(serial) * DAY_MS) / 1000) * 1000).toISOString().slice(0, 19);
+const SERIAL_DATE = /^[3-6]\d{4}(\.\d+)?$/;
+
+/** Converts a serial date to ISO 8601, and returns any other `text` unchanged. */
+function convertSerialDate(text: string, { dateSystem }: DateOptions = {}): string {
+  if (!SERIAL_DATE.test(text)) return text;
+  // The two systems are 1,462 days apart, so a wrong guess would publish an embargoed record at once.
+  if (dateSystem === undefined) {
+    throw badCell(text, {
+      ja: 'は Excel のシリアル値で、ブックの設定によって4年ずれるため、日付を特定できません。2027/1/7 のように入力するか、元のブックで列の表示形式を「日付」にして保存し直してください',
+      en: "is an Excel serial number, whose date differs by four years with the workbook's date system. Write it as 2027/1/7, or format the column as dates in the original workbook and save it again",
+    });
+  }
+  const epoch = Date.parse(dateSystem === 1904 ? EPOCH_1904 : EPOCH_1900);
+  return new Date(epoch + Math.round((Number(text) * DAY_MS) / 1000) * 1000).toISOString().slice(0, 19);
 }
 
 /** Half-width capitals, with an era's year made western and the weekday left out. */
-function plain(text: string, options: DateOptions = {}): string {
+function plain(text: string): string {
   return halfWidth(text)
     .toUpperCase()
     .replace(/\([月火水木金土日祝曜・]+\)|[月火水木金土日]曜日?/, ' ')
     .replace(/\s+/g, ' ')
     .trim()
-    .replace(/^[3-6]\d{4}(\.\d+)?$/, (serial) => fromSerial(serial, options))
     .replace(/^(令和?|R|平成?|H)[ .]?(\d\d?|元)(?!\d)/, (_, era: string, year: string) =>
       String((ERAS[era] ?? 0) + (year === '元' ? 1 : Number(year))),
     );
@@ -70,7 +80,7 @@ function notADate(text: string, typed: string): Problem {
 
 /** A time with no offset is Japan's, whatever the time zone of the editor's computer. */
 function readMoment(text: string, options?: DateOptions): { instant: number; wholeDay: boolean } {
-  const normalized = plain(text, options);
+  const normalized = convertSerialDate(plain(text), options);
   const time = TIME.exec(normalized);
   const typed = normalized.slice(0, time?.index).trim();
   const date = dateIn(DAY_FORMS, typed);
@@ -105,7 +115,7 @@ export function yearCell(text: string): number {
 
 /** `YYYY-MM`. Excel turns a typed month into its first day, and saves that in a CSV file as Jan-27. */
 export function monthCell(text: string, options?: DateOptions): string {
-  const typed = plain(text, options)
+  const typed = convertSerialDate(plain(text), options)
     .replace(TIME, '')
     .replace(/^([A-Z]{3})-(\d\d)$/, '$1-20$2');
   const date = dateIn([...MONTH_FORMS, ...DAY_FORMS], typed);

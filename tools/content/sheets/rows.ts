@@ -121,7 +121,7 @@ export function readRows(table: Table, findings: Findings): { sound: Row[]; faul
   const { grid, header, folders } = table;
   const names = (grid.rows[header.rowIndex] ?? []).map(tidy);
   const columns = Object.entries(header.sheet.columns);
-  const context = { ...folders, uses1904Dates: grid.uses1904Dates };
+  const context = { ...folders, dateSystem: grid.dateSystem };
 
   for (let rowIndex = header.rowIndex + 1; rowIndex < (grid.brokenRow ?? grid.rows.length); rowIndex++) {
     const texts = (grid.rows[rowIndex] ?? []).map(tidy);

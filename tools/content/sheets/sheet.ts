@@ -6,9 +6,12 @@ export interface Folders {
   root: string;
 }
 
+/** The year from which Excel's serial dates count. */
+export type DateSystem = 1900 | 1904;
+
 export interface DateOptions {
-  /** Whether the workbook's serial dates count from 1904 and not from 1900. */
-  uses1904Dates?: boolean;
+  /** Only a workbook states it. Without it, a serial date is refused. */
+  dateSystem?: DateSystem;
 }
 
 export type CellContext = Folders & DateOptions;

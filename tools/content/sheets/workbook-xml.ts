@@ -1,5 +1,5 @@
 import { isEraFormat, numberWriter } from './number-formats';
-import { UNCALCULATED_FORMULA } from './sheet';
+import { type DateSystem, UNCALCULATED_FORMULA } from './sheet';
 
 /** A workbook's XML files by path. The library gives only cells' values, so formats and merges are read from these. */
 export type Parts = Record<string, string>;
@@ -36,9 +36,9 @@ export function plainNumber(value: number): string {
   return String(Number(value.toPrecision(15)));
 }
 
-export function uses1904Dates(parts: Parts): boolean {
+export function getDateSystem(parts: Parts): DateSystem {
   const [properties] = tagsIn(parts[WORKBOOK], 'workbookPr');
-  return ['1', 'true'].includes(attribute(properties, 'date1904'));
+  return ['1', 'true'].includes(attribute(properties, 'date1904')) ? 1904 : 1900;
 }
 
 /**

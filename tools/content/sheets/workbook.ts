@@ -5,7 +5,7 @@ import { Problem } from '../faults';
 import { FILE_LIMITS, readFileUpTo } from '../limits';
 import { EPOCH_1900, EPOCH_1904 } from './date-cells';
 import type { Grid } from './grids';
-import { asShown, type Merge, mergesByTab, type Parts, plainNumber, uses1904Dates } from './workbook-xml';
+import { asShown, getDateSystem, type Merge, mergesByTab, type Parts, plainNumber } from './workbook-xml';
 
 /** The zip's directory gives their sizes, so nothing past the limit is unpacked. */
 function unpack(file: Buffer): Parts {
@@ -54,7 +54,7 @@ async function gridsOf(file: Buffer): Promise<Grid[]> {
   // A tab that holds only a chart has no data.
   return (await readExcelFile(pack(asShown(parts)))).map(({ sheet, data = [] }, index) => {
     const rows = data.map((cells) => cells.map(textOf));
-    return { tab: sheet, rows: fillMerged(rows, merges[index] ?? []), uses1904Dates: uses1904Dates(parts) };
+    return { tab: sheet, rows: fillMerged(rows, merges[index] ?? []), dateSystem: getDateSystem(parts) };
   });
 }
 

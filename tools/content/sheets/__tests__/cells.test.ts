@@ -12,7 +12,7 @@ test.each([
     '2027年1月7日（木）',
     '2027年1月7日木曜日',
   ],
-  ...['令和9年1月7日', '令和９年１月７日', '㋿9年1月7日', 'R9.1.7', 'r09/01/07', '20270107', '46394', '7 Jan 2027'],
+  ...['令和9年1月7日', '令和９年１月７日', '㋿9年1月7日', 'R9.1.7', 'r09/01/07', '20270107', '7 Jan 2027'],
   ...['2027/1/7 0:00', '2027-01-06T15:00:00Z'],
 ])('%s is 7 January 2027', (text) => {
   expect(dateCell(text)).toBe('2027-01-07');
@@ -39,18 +39,39 @@ test.each([
 
 test("times are Japan's, and a last day runs to its end", () => {
   expect(startCell('2027/1/7')).toBe('2027-01-06T15:00:00.000Z');
-  expect(startCell('46394.4375')).toBe('2027-01-07T01:30:00.000Z');
   expect(endCell('2027/1/7')).toBe('2027-01-07T15:00:00.000Z');
   expect(endCell('2027/1/7 24:00')).toBe('2027-01-07T15:00:00.000Z');
   expect(endCell('2027年1月7日18時')).toBe('2027-01-07T09:00:00.000Z');
 });
 
-test.each(['2027-01', '2027/1', '2027年1月', 'R9.1', '202701', '2027-01-01', 'Jan-27', '46388'])(
+test.each(['2027-01', '2027/1', '2027年1月', 'R9.1', '202701', '2027-01-01', 'Jan-27'])(
   '%s is January 2027',
   (text) => {
     expect(monthCell(text)).toBe('2027-01');
   },
 );
+
+test.each([
+  { readCell: dateCell, serial: '46394', dateSystem: 1900, expected: '2027-01-07' },
+  { readCell: dateCell, serial: '44932', dateSystem: 1904, expected: '2027-01-07' },
+  { readCell: startCell, serial: '46394.4375', dateSystem: 1900, expected: '2027-01-07T01:30:00.000Z' },
+  { readCell: endCell, serial: '44932', dateSystem: 1904, expected: '2027-01-07T15:00:00.000Z' },
+  { readCell: monthCell, serial: '46388', dateSystem: 1900, expected: '2027-01' },
+] as const)(
+  '$readCell.name reads $serial in the $dateSystem date system as $expected',
+  ({ readCell, serial, dateSystem, expected }) => {
+    expect(readCell(serial, { dateSystem })).toBe(expected);
+  },
+);
+
+test.each([
+  { readCell: dateCell, serial: '46394' },
+  { readCell: startCell, serial: '46394.4375' },
+  { readCell: endCell, serial: '４４９３２' },
+  { readCell: monthCell, serial: '46388' },
+])('$readCell.name refuses $serial when the date system is unknown', ({ readCell, serial }) => {
+  expect(() => readCell(serial)).toThrow('is an Excel serial number');
+});
 
 test.each(['2027', '２０２７年', '2027年度', '令和9年'])('%s is the year 2027', (text) => {
   expect(yearCell(text)).toBe(2027);
