@@ -8,6 +8,7 @@ import { PHOTO_WIDTHS, type Picture, type Rendition } from '@domain/media/pictur
 import { MEGABYTE, PUBLISHING_LIMITS } from '@domain/publishing/limits';
 import { Problem } from './faults';
 import type { FileCache } from './file-cache';
+import { hasCorruptPixels } from './image-corruption/has-corrupt-pixels';
 import { FILE_LIMITS, readFileUpTo } from './limits';
 
 export interface PictureStyle {
@@ -54,6 +55,17 @@ export async function openPicture(path: string): Promise<Buffer> {
     });
   }
   return bytes;
+}
+
+/** Refuses `bytes` whose pixels are corrupt, and accepts the harmless warnings that cameras' files cause. */
+export async function createDecoder(bytes: Buffer, path: string): Promise<Sharp> {
+  if (await hasCorruptPixels(bytes)) {
+    throw new Problem({
+      ja: `${basename(path)} は壊れているか、途中で切れています。元の画像からコピーし直してください`,
+      en: `${basename(path)} is damaged or cut short. Copy it again from the original`,
+    });
+  }
+  return sharp(bytes, { failOn: 'error' });
 }
 
 export async function placeholderOf(image: Sharp): Promise<string> {
@@ -106,8 +118,8 @@ export function pictureMaker(cache: FileCache): PictureMaker {
 
   async function make(path: string, style: PictureStyle): Promise<Picture> {
     const bytes = await openPicture(path);
-    return cache.remember(JSON.stringify([hash('sha256', bytes), style]), () =>
-      renderPicture(sharp(bytes, { failOn: 'error' }), style, cache).catch(blamePicture(path)),
+    return cache.remember(JSON.stringify([hash('sha256', bytes), style]), async () =>
+      renderPicture(await createDecoder(bytes, path), style, cache).catch(blamePicture(path)),
     );
   }
 

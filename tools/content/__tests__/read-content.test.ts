@@ -5,6 +5,7 @@ import { describe, expect, test, vi } from 'vitest';
 import { template } from '../commands/template';
 import { describeFaults } from '../faults';
 import { FileCache } from '../file-cache';
+import { createJpeg, invalidateSosParameters, zeroMiddleSector } from '../image-corruption/__tests__/image-fixtures';
 import { FILE_LIMITS } from '../limits';
 import { readContent } from '../read-content';
 import { folderOf, read, RECIPE_HEADER, recipeRow } from './content-folder';
@@ -134,6 +135,24 @@ describe('a photo', () => {
     expect(red - green).toBeGreaterThan(100);
   });
 
+  test('with corrupt pixels is refused', async () => {
+    const { faults } = await read({ 'a.csv': withPhotos('a.jpg'), 'a.jpg': zeroMiddleSector(await createJpeg()) });
+    expect(faults).toEqual([
+      'a.csv, row 2, column I (写真): a.jpg is damaged or cut short. Copy it again from the original',
+    ]);
+  });
+
+  test('with a harmless decoder warning gives the same renditions as one without', async () => {
+    const jpeg = await createJpeg();
+    const { recipes, faults } = await read({
+      'a.csv': withPhotos('a.jpg', 'b.jpg'),
+      'a.jpg': jpeg,
+      'b.jpg': invalidateSosParameters(jpeg),
+    });
+    expect(faults).toEqual([]);
+    expect(recipes[1].photo).toEqual(recipes[0].photo);
+  });
+
   test('that is cut short, or has too many pixels, is refused', async () => {
     const whole = await plain(800, 600).jpeg().toBuffer();
     const huge = Buffer.from(whole);
@@ -145,7 +164,10 @@ describe('a photo', () => {
       huge,
     });
 
-    expect(faults).toEqual([expect.stringContaining('cannot be read'), expect.stringContaining('120 megapixels')]);
+    expect(faults).toEqual([
+      expect.stringContaining('cut is damaged or cut short'),
+      expect.stringContaining('120 megapixels'),
+    ]);
   });
 });
 

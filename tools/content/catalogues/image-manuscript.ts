@@ -1,9 +1,9 @@
-import { readdir } from 'node:fs/promises';
+import { readdir, readFile } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import sharp from 'sharp';
 import type { PageRecord } from '@domain/catalogue/catalogue';
 import type { FileCache } from '../file-cache';
-import { blamePicture, openPicture } from '../pictures';
+import { blamePicture, createDecoder, openPicture } from '../pictures';
 import { type Leaf, leavesOf, type Size } from './leaves';
 import { fewAtOnce, hashOfFile, type Manuscript, refuseWithoutBinding, rememberFor, type Source } from './manuscript';
 import { inPageOrder } from './page-order';
@@ -19,8 +19,8 @@ async function measure(path: string): Promise<PageImage> {
   return { ...upright, path, fileHash: await hashOfFile(path) };
 }
 
-function pixelsOf({ path, width, height }: PageImage, part: Leaf['part']): Promise<Pixels> {
-  const image = sharp(path).autoOrient();
+async function pixelsOf({ path, width, height }: PageImage, part: Leaf['part']): Promise<Pixels> {
+  const image = (await createDecoder(await readFile(path), path)).autoOrient();
   const half = Math.floor(width / 2);
   if (part !== 'whole') image.extract({ left: part === 'right' ? width - half : 0, top: 0, width: half, height });
   return pixelsWithin(PAGE_SIZES.zoom.longEdge, image).catch(blamePicture(path));

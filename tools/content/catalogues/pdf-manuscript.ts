@@ -3,7 +3,7 @@ import type { FileCache } from '../file-cache';
 import { type Leaf, leavesOf, type Size } from './leaves';
 import { fewAtOnce, hashOfFile, type Manuscript, refuseWithoutBinding, rememberFor, type Source } from './manuscript';
 import { drawnEdge, pagePicture } from './page-picture';
-import { checkNotLost, checkObjects } from './pdf/damage';
+import { checkJpegs, checkNotLost, checkObjects } from './pdf/damage';
 import { type Pdf, statedBinding, withPdf } from './pdf/document';
 import { readGlyphs } from './pdf/glyphs';
 import { acrossPage, type Bookmark, readOutline } from './pdf/outline';
@@ -67,7 +67,11 @@ export async function openPdfManuscript(source: Source, cache: FileCache): Promi
   const fileHash = await hashOfFile(path);
   const layouts = await rememberFor(cache, fileHash, 'layout', async () => {
     await checkObjects(path, encrypted);
-    return inOpenings(path, indexes, async (pdf, index) => layoutOf(pdf, index, outline));
+    return inOpenings(path, indexes, async (pdf, index) => {
+      const layout = layoutOf(pdf, index, outline);
+      await checkJpegs(pdf, index);
+      return layout;
+    });
   });
   const leaves = leavesOf(layouts, { binding, spreads });
 

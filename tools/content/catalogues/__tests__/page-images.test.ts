@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 import { pageSizes } from '@domain/catalogue/catalogue';
+import { createJpeg, invalidateSosParameters, zeroMiddleSector } from '../../image-corruption/__tests__/image-fixtures';
 import { leavesOf } from '../leaves';
 import { inPageOrder } from '../page-order';
 import { PAGE_SIZES } from '../page-picture';
@@ -80,11 +81,23 @@ describe('a folder of images', () => {
     expect(pageSizes((await read(folder)).pages[0].picture).reading.bytes).toBeLessThan(PAGE_SIZES.reading.bytes);
   });
 
+  test('names an image with corrupt pixels', async () => {
+    const directory = newFolder();
+    await writeFile(join(directory, '1.jpg'), zeroMiddleSector(await createJpeg()));
+    await expect(read(directory)).rejects.toThrow('1.jpg is damaged or cut short');
+  });
+
+  test('accepts an image with a harmless decoder warning', async () => {
+    const directory = newFolder();
+    await writeFile(join(directory, '1.jpg'), invalidateSosParameters(await createJpeg()));
+    expect(pageSizes((await read(directory)).pages[0].picture).zoom).toMatchObject({ width: 320, height: 240 });
+  });
+
   test('names an image that is cut short', async () => {
     const folder = newFolder();
     const path = join(folder, '1.jpg');
     await plain('red', 1000, 1400).toFile(path);
     await writeFile(path, (await readFile(path)).subarray(0, 2000));
-    await expect(read(folder)).rejects.toThrow('1.jpg cannot be read');
+    await expect(read(folder)).rejects.toThrow('1.jpg is damaged or cut short');
   });
 });

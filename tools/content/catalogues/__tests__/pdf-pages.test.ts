@@ -2,6 +2,7 @@ import { readFile, truncate, writeFile } from 'node:fs/promises';
 import { describe, expect, test, vi } from 'vitest';
 import { CATALOGUE_LIMITS, pageSizes } from '@domain/catalogue/catalogue';
 import { writePdf } from '../../../../test/support/pdf';
+import { createJpeg, invalidateSosParameters, zeroMiddleSector } from '../../image-corruption/__tests__/image-fixtures';
 import { PDF_LIMITS } from '../limits';
 import { cache, colourOf, hasInk, newPath, open, read } from './fixtures';
 
@@ -179,5 +180,27 @@ describe('is refused by name', () => {
       pdf.addPage().addContent('/Photo Do').page.xobjects.Photo = photo;
     });
     await expect(open(path)).rejects.toThrow(message);
+  });
+});
+
+describe('a JPEG in a PDF', () => {
+  function writePdfWithJpeg(jpeg: Buffer, options?: PDFKit.PDFDocumentOptions): Promise<string> {
+    return writePdf(newPath(), (pdf) => pdf.addPage().addPage().image(jpeg, 0, 0, { width: 120 }), options);
+  }
+
+  test.each([
+    ['plain', {}],
+    ['copy-protected', { ownerPassword: 'dashi' }],
+  ])('with corrupt pixels is refused by page number in a %s PDF', async (_, options) => {
+    const path = await writePdfWithJpeg(zeroMiddleSector(await createJpeg()), options);
+    await expect(open(path)).rejects.toThrow('A photo on page 2 of "issue.pdf" is damaged');
+  });
+
+  test.each([
+    ['a harmless decoder warning', invalidateSosParameters],
+    ['no end marker', (jpeg: Buffer) => jpeg.subarray(0, -2)],
+  ])('with %s is accepted', async (_, editJpeg) => {
+    const path = await writePdfWithJpeg(editJpeg(await createJpeg()));
+    expect((await open(path)).pageCount).toBe(2);
   });
 });

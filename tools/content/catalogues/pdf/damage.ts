@@ -2,8 +2,12 @@ import { createReadStream } from 'node:fs';
 import { basename } from 'node:path';
 import { finished } from 'node:stream/promises';
 import { createInflate } from 'node:zlib';
+import { Problem } from '../../faults';
+import { hasCorruptPixels } from '../../image-corruption/has-corrupt-pixels';
 import { broken, type Pdf } from './document';
-import type { Pointer } from './pdfium';
+import { OBJECT_TYPES, pageObjects } from './page-objects';
+import { type Pdfium, type Pointer, withMemory } from './pdfium';
+import { withTrimmedPage } from './trimmed-page';
 
 const KEYWORD = /(endobj|endstream)|\d\s{1,8}(obj)|>>\s{0,32}(stream) ?(?:\r?\n|\r(?=[^\n]))/g;
 const MAY_FOLLOW: Record<string, string[]> = {
@@ -21,6 +25,9 @@ const CHUNK_BYTES = 1_000_000;
 const DICTIONARY_BYTES = 100_000;
 /** Some programs miscount a stream's line ends. */
 const LENGTH_SLACK = 32;
+
+const JPEG_FILTERS = ['DCTDecode', 'DCT'];
+const JPEG_END_MARKER = Buffer.from([0xff, 0xd9]);
 
 interface Keyword {
   word: string;
@@ -89,4 +96,41 @@ export async function checkObjects(path: string, encrypted: boolean): Promise<vo
 export function checkNotLost({ api, document, name }: Pdf, page: Pointer, index: number): void {
   if (api.FPDFPage_CountObjects(page) > 0 || api.FPDF_DocumentHasValidCrossReferenceTable(document)) return;
   throw broken(name, index);
+}
+
+function isJpeg(api: Pdfium, image: Pointer): boolean {
+  const lastFilterIndex = api.FPDFImageObj_GetImageFilterCount(image) - 1;
+  if (lastFilterIndex < 0) return false;
+  const byteCount = api.FPDFImageObj_GetImageFilter(image, lastFilterIndex, 0, 0);
+  return withMemory(api, byteCount, (pointer) => {
+    api.FPDFImageObj_GetImageFilter(image, lastFilterIndex, pointer, byteCount);
+    return JPEG_FILTERS.includes(api.pdfium.UTF8ToString(pointer));
+  });
+}
+
+/** Appends an end marker, because PDF viewers accept a JPEG without one. */
+function readJpeg(api: Pdfium, image: Pointer): Buffer {
+  const byteCount = api.FPDFImageObj_GetImageDataDecoded(image, 0, 0);
+  return withMemory(api, byteCount, (pointer) => {
+    api.FPDFImageObj_GetImageDataDecoded(image, pointer, byteCount);
+    return Buffer.concat([api.pdfium.HEAPU8.subarray(pointer, pointer + byteCount), JPEG_END_MARKER]);
+  });
+}
+
+/** A JPEG stream has no checksum, and PDFium draws a corrupt one grey or garbled without an error. */
+export async function checkJpegs(pdf: Pdf, pageIndex: number): Promise<void> {
+  const { api, name } = pdf;
+  const jpegs = withTrimmedPage(pdf, pageIndex, (page) =>
+    pageObjects(api, page, OBJECT_TYPES.image)
+      .filter((image) => isJpeg(api, image))
+      .map((image) => readJpeg(api, image)),
+  );
+  for (const jpeg of jpegs) {
+    if (await hasCorruptPixels(jpeg)) {
+      throw new Problem({
+        ja: `「${name}」の${pageIndex + 1}ページ目の写真が壊れています。元の写真を確かめて、書き出し直してください`,
+        en: `A photo on page ${pageIndex + 1} of "${name}" is damaged. Check the original photo and export again`,
+      });
+    }
+  }
 }
