@@ -169,6 +169,12 @@ test.each([
   expect((await read(await SAVED_AS['a workbook'](rows))).recipes).toMatchObject([expected]);
 });
 
+test.each([9, 10])('a number in the built-in percentage format %i is read as a percentage', async (formatId) => {
+  const rows = [header, row.with(1, { value: 0.0725, format: '0.0000' })];
+  const files = await editedWorkbook(rows, 'xl/styles.xml', /(?<=<xf [^>]*numFmtId=")\d{3}/, String(formatId));
+  expect((await read(files)).recipes).toMatchObject([{ title: '7.25%' }]);
+});
+
 describe.each(['1', 'true'])('a workbook with date1904="%s"', (flag) => {
   test.each([
     ['a date', '公開日', { value: 44932, format: 'yyyy/m/d' }],

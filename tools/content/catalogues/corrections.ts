@@ -83,7 +83,7 @@ function boxOf({ x, y, width, height }: CellsOf<typeof hotspotSheet>): Omit<Hots
       en: 'Give x, y, width and height, each as a percentage of the page',
     });
   }
-  // A workbook holds 25% as 0.25, and nobody means a box of under 1% each way.
+  // A cell that has lost its format holds 25% as 0.25, and nobody means a box of under 1% each way.
   const whole = Math.max(x, y, width, height) <= 1 ? 1 : 100;
   const roundingRoom = 1.005;
   if (Math.max(x + width, y + height) > whole * roundingRoom) {

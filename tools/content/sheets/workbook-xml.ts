@@ -14,6 +14,7 @@ export interface Merge {
 const WORKBOOK = 'xl/workbook.xml';
 const STYLES = 'xl/styles.xml';
 const FILLED_CELL = /<((?:\w+:)?c) ([^<>]*)(?<!\/)>(.*?)<\/\1>/gs;
+const BUILT_IN_PERCENTAGE_FORMATS: Record<string, string> = { 9: '0%', 10: '0.00%' };
 
 function tagsIn(xml: string | undefined, name: string): string[] {
   return xml?.match(new RegExp(`<(?:\\w+:)?${name}\\b(?:"[^"]*"|[^">])*>`, 'g')) ?? [];
@@ -23,17 +24,13 @@ function attribute(tag: string | undefined, name: string): string {
   return new RegExp(`[\\s:]${name}="([^"]*)"`).exec(tag ?? '')?.[1]?.replaceAll('&quot;', '"') ?? '';
 }
 
-/** The workbook's own number format for each cell style; empty where the style has a built-in one. */
+/** The number format for each cell style; empty for a built-in one other than a percentage. */
 function formatsByStyle(styles: string): string[] {
   const formats = new Map(tagsIn(styles, 'numFmt').map((tag) => [attribute(tag, 'numFmtId'), tag]));
-  return tagsIn(styles.split('cellXfs')[1], 'xf').map((style) =>
-    attribute(formats.get(attribute(style, 'numFmtId')), 'formatCode'),
-  );
-}
-
-/** Excel shows 15 digits, and stores a binary fraction's noise beyond them. */
-export function plainNumber(value: number): string {
-  return String(Number(value.toPrecision(15)));
+  return tagsIn(styles.split('cellXfs')[1], 'xf').map((style) => {
+    const formatId = attribute(style, 'numFmtId');
+    return BUILT_IN_PERCENTAGE_FORMATS[formatId] ?? attribute(formats.get(formatId), 'formatCode');
+  });
 }
 
 export function getDateSystem(parts: Parts): DateSystem {
@@ -54,7 +51,7 @@ export function asShown(parts: Parts): Parts {
     const isEmptyString = type === 'str' && /<(?:\w+:)?v\b/.test(content);
     if (value === undefined && !isEmptyString && /<(?:\w+:)?f\b/.test(content)) return UNCALCULATED_FORMULA;
     if (type !== 'n') return type === 'e' ? value : undefined;
-    return value && writers[Number(/\bs="(\d+)"/.exec(attributes)?.[1])]?.(plainNumber(Number(value)));
+    return value && writers[Number(/\bs="(\d+)"/.exec(attributes)?.[1])]?.(Number(value));
   }
 
   function rewrite(path: string, xml: string): string {

@@ -5,7 +5,8 @@ import { Problem } from '../faults';
 import { FILE_LIMITS, readFileUpTo } from '../limits';
 import { EPOCH_1900, EPOCH_1904 } from './date-cells';
 import type { Grid } from './grids';
-import { asShown, getDateSystem, type Merge, mergesByTab, type Parts, plainNumber } from './workbook-xml';
+import { plainNumber } from './number-formats';
+import { asShown, getDateSystem, type Merge, mergesByTab, type Parts } from './workbook-xml';
 
 /** The zip's directory gives their sizes, so nothing past the limit is unpacked. */
 function unpack(file: Buffer): Parts {

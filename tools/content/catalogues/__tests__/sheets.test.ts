@@ -1,6 +1,7 @@
 import { copyFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { beforeAll, expect, test } from 'vitest';
+import writeExcelFile from 'write-excel-file/node';
 import { writePdf } from '../../../../test/support/pdf';
 import { describeFaults } from '../../faults';
 import { readContent } from '../../read-content';
@@ -64,7 +65,7 @@ test('a sheet renames, moves, removes and adds contents', async () => {
   ]);
 });
 
-test('a sheet moves, removes and adds hotspots, in percentages as typed or as a workbook holds them', async () => {
+test('a sheet moves, removes and adds hotspots, in percentages or fractions', async () => {
   const { issue } = await check(
     ISSUE,
     'カタログID,ページ,種類,リンク先ID,左,上,幅,高さ,削除\nfuyu,2,商品,DS-0101,10,２０％,30%,40,\nfuyu,2,商品,DS-0102,,,,,○\nfuyu,2,レシピ,oden,0.1,0.2,0.3,0.4,',
@@ -102,4 +103,18 @@ test('a source that is no PDF is a fault at its cell', async () => {
   const { issue, faults } = await check(ISSUE.replace('冬号.pdf', '0.csv'));
   expect(issue).toBeUndefined();
   expect(faults).toEqual([expect.stringMatching(/row 2, column G \(原稿\): "0.csv" cannot be read as a PDF/)]);
+});
+
+test("a workbook's hotspot may mix percentage cells with plain numbers", async () => {
+  const directory = newFolder();
+  await copyFile(pdf, join(directory, '冬号.pdf'));
+  await writeFile(join(directory, 'issue.csv'), ISSUE);
+  await writeExcelFile([
+    ['カタログID', 'ページ', '種類', 'リンク先ID', '左', '上', '幅', '高さ'],
+    ['fuyu', 1, '商品', 'DS-0101', { value: 0.1, format: '0%' }, { value: 0.655, format: '0.0%' }, 25, 20],
+  ]).toFile(join(directory, 'hotspots.xlsx'));
+
+  const { drafts } = await readContent(directory, cache);
+
+  expect(drafts.catalogues![0].pages[0].hotspots).toMatchObject([{ x: 0.1, y: 0.655, width: 0.25, height: 0.2 }]);
 });
