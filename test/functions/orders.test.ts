@@ -2,7 +2,9 @@ import '../support/own-back-end';
 import { existsSync, readFileSync } from 'node:fs';
 import Papa from 'papaparse';
 import { beforeAll, describe, expect, onTestFinished, test } from 'vitest';
+import { HOUR_MS } from '@core/japan-time';
 import { BLANK_DELIVERY } from '@domain/store/delivery';
+import { MAX_GRACE_PERIODS_PER_DAY } from '@domain/store/stock';
 import { mailTo } from '../../dev/services/mail';
 import { statementOf } from '../../dev/services/payment-gateway';
 import { TEST_TOKENS } from '../../dev/services/test-cards';
@@ -203,6 +205,17 @@ describe('unpaid orders cannot tie up the stock', () => {
     expect(await take(1)).toMatchObject(refused(429, 'guest-share-taken'));
     expect((await buy(await newMember(), [{ productId, qty: 20 }])).status).toBe('paid');
     expect((await atDesk('GET', `stock/${productId}`)).body).toEqual({ unsold: 60, held: 40, onSale: 20 });
+  });
+
+  test('guests who keep reordering the last units without paying are refused, and a member buys them', async () => {
+    const items = [{ productId: await newProduct({ stock: 5 }), qty: 5 }];
+    for (let hoursAgo = MAX_GRACE_PERIODS_PER_DAY; hoursAgo > 0; hoursAgo--) {
+      const request = { ...BLANK_DELIVERY, ...aGuest(), address: ADDRESS, items, pointsUsed: 0 };
+      const now = Date.now() - hoursAgo * HOUR_MS;
+      await place({ request, network: undefined, idempotencyKey: 'key', owner: null, language: 'ja', now });
+    }
+    expect(await order(aGuest(), items)).toMatchObject(refused(429, 'guest-share-taken'));
+    expect((await buy(await newMember(), items)).status).toBe('paid');
   });
 });
 

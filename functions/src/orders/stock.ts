@@ -19,9 +19,10 @@ export async function readStock(product: ProductRecord, transaction?: Transactio
   return (await (transaction ? transaction.get(document) : document.get())).data() ?? openingStock(product);
 }
 
-export function writeStock(transaction: Transaction, productId: string, { unsold, holds }: Stock): void {
+export function writeStock(transaction: Transaction, productId: string, stock: Stock): void {
+  const { unsold, holds, graceStartTimes = [] } = stock;
   const changedAt = FieldValue.serverTimestamp();
-  transaction.set(stocks.doc(productId), { unsold, holds, changedAt });
+  transaction.set(stocks.doc(productId), { unsold, holds, graceStartTimes, changedAt });
 }
 
 const seen = new Map<string, Stock & { readAt: number }>();
