@@ -1,7 +1,7 @@
 import type { List } from '@domain/api/fields';
 import { fileUrl, PHOTO_WIDTHS, renditionFor } from '@domain/media/picture';
 import type { Product, ProductRecord } from '@domain/store/product';
-import { type Stock, stockOnSale } from '@domain/store/stock';
+import { stockOnSale } from '@domain/store/stock';
 import { openLibrary } from '../content/library';
 import { notFound } from '../http/refusal';
 import { settings } from '../settings';
@@ -19,26 +19,35 @@ export async function requireProduct(id: string): Promise<ProductRecord> {
   return record;
 }
 
-function served(record: ProductRecord, stock: Stock, now: number): Product {
+function served(record: ProductRecord, stock: number): Product {
   const { image } = record;
   return {
     ...record,
-    stock: stockOnSale(stock, now),
+    stock,
     imageUrl: image && fileUrl(settings.MEDIA_BASE_URL, renditionFor(image, PHOTO_WIDTHS.full).hash),
   };
 }
 
 export async function productNow(id: string, now: number): Promise<Product> {
   const record = await requireProduct(id);
-  return served(record, await readStock(record), now);
+  return served(record, stockOnSale(await readStock(record), now));
 }
 
+let cached: { products: ReadonlyMap<string, ProductRecord>; cursor: string; page: List<Product> } | undefined;
+
+/** The same object until a publish or a change of stock, so that its encoded form is reused. */
 export async function productsAfter(cursor: string, now: number): Promise<List<Product>> {
   const [products, stock] = await Promise.all([publishedProducts(), allStock()]);
   const rest = [...products.values()].filter(({ id }) => id > cursor);
-  const page = rest.slice(0, PAGE_SIZE);
-  return {
-    items: page.map((record) => served(record, stock.get(record.id) ?? openingStock(record), now)),
-    nextCursor: (rest.length > PAGE_SIZE && page.at(-1)?.id) || null,
+  const records = rest.slice(0, PAGE_SIZE);
+  const stockLevels = records.map((record) => stockOnSale(stock.get(record.id) ?? openingStock(record), now));
+  const cachedPage = cached?.products === products && cached.cursor === cursor ? cached.page : undefined;
+  if (cachedPage?.items.every((item, index) => item.stock === stockLevels[index])) return cachedPage;
+
+  const page = {
+    items: records.map((record, index) => served(record, stockLevels[index]!)),
+    nextCursor: (rest.length > PAGE_SIZE && records.at(-1)?.id) || null,
   };
+  cached = { products, cursor, page };
+  return page;
 }
