@@ -13,6 +13,7 @@ import { MORNING_PAUSE_MS, useTearing } from '../hooks/use-tearing';
 import type { OpenName } from '../items/date-face';
 import { Leaf, TEAR_MS } from '../items/leaf';
 import { Binding, PadEdges } from '../items/paper';
+import { IsTopSheetContext } from '../items/sheet-button';
 
 /** On the first visit of a day, the sheet that was left on top; otherwise the selected one. */
 function openingDate({ sheets, selected }: DayChoice): JapanDate {
@@ -73,17 +74,17 @@ export function Pad(props: PadProps): ReactElement {
       <GestureDetector gesture={gesture} touchAction={scrolls ? 'pan-y' : 'none'}>
         <View ref={surface} collapsable={false} style={styles.leaves}>
           {mounted.reverse().map((sheet) => (
-            <Leaf
-              key={sheet.date}
-              sheet={sheet}
-              width={width}
-              unit={unit}
-              selected={sheet === selected}
-              onTop={sheet.date === settledOn}
-              motion={motion}
-              onOpenRecipe={onOpenRecipe}
-              onOpenName={onOpenName}
-            />
+            <IsTopSheetContext key={sheet.date} value={sheet.date === settledOn}>
+              <Leaf
+                sheet={sheet}
+                width={width}
+                unit={unit}
+                selected={sheet === selected}
+                motion={motion}
+                onOpenRecipe={onOpenRecipe}
+                onOpenName={onOpenName}
+              />
+            </IsTopSheetContext>
           ))}
         </View>
       </GestureDetector>

@@ -7,12 +7,12 @@ import type { DaySheet } from '@application/calendar/sheets';
 import { useLanguage } from '@application/preferences/preferences';
 import { themedStyles, useTheme } from '@presentation/base/theme/theme';
 import { space } from '@presentation/base/theme/tokens';
-import { Tap } from '@presentation/base/widgets/tap';
 import { Txt, type TxtProps } from '@presentation/base/widgets/txt';
 import { calendarWords } from '@presentation/i18n/calendar';
 import { formats } from '@presentation/i18n/formats';
 import { dayTone } from '../model/day-tone';
 import { spokenSheet } from '../model/spoken';
+import { SheetButton } from './sheet-button';
 
 /** From this text size the columns no longer fit beside the numeral, and go under it. */
 const STACKING_SCALE = 1.2;
@@ -40,23 +40,22 @@ interface NamedColumnProps {
   kind: 'term' | 'microSeason';
   name: string;
   unit: number;
-  focusable: boolean;
   onOpen: OpenName;
 }
 
-function NamedColumn({ kind, name, unit, focusable, onOpen }: NamedColumnProps): ReactElement {
+function NamedColumn({ kind, name, unit, onOpen }: NamedColumnProps): ReactElement {
   const styles = useStyles();
   const named = almanacName(kind, name);
   const term = kind === 'term';
   return (
-    <Tap tabIndex={focusable ? 0 : -1} onPress={() => onOpen(name, kind)} style={[styles.named, term && styles.term]}>
+    <SheetButton onPress={() => onOpen(name, kind)} style={[styles.named, term && styles.term]}>
       <Vertical size={(term ? 23 : 17) * unit} tone={term ? 'primary' : 'ink'}>
         {name}
       </Vertical>
       <Vertical size={Math.max(10, 10 * unit)} tone="muted" leading={1.1}>
         {named.reading}
       </Vertical>
-    </Tap>
+    </SheetButton>
   );
 }
 
@@ -64,12 +63,11 @@ interface DateFaceProps {
   sheet: DaySheet;
   /** 1 on a usual phone; the lettering grows and shrinks with the paper. */
   unit: number;
-  focusable: boolean;
   onOpen: OpenName;
 }
 
 /** The upper half of a sheet: the date and its almanac. */
-export function DateFace({ sheet, unit, focusable, onOpen }: DateFaceProps): ReactElement {
+export function DateFace({ sheet, unit, onOpen }: DateFaceProps): ReactElement {
   const styles = useStyles();
   const language = useLanguage();
   const words = calendarWords[language];
@@ -147,8 +145,8 @@ export function DateFace({ sheet, unit, focusable, onOpen }: DateFaceProps): Rea
         </View>
         {!stacked && numeral}
         <View style={styles.names}>
-          {almanac && <NamedColumn kind="microSeason" name={almanac.microSeason} {...{ unit, focusable, onOpen }} />}
-          {almanac && <NamedColumn kind="term" name={almanac.solarTerm} {...{ unit, focusable, onOpen }} />}
+          {almanac && <NamedColumn kind="microSeason" name={almanac.microSeason} unit={unit} onOpen={onOpen} />}
+          {almanac && <NamedColumn kind="term" name={almanac.solarTerm} unit={unit} onOpen={onOpen} />}
         </View>
       </View>
       {language === 'en' && almanac && (

@@ -38,7 +38,7 @@ interface LeafProps extends SheetFaceProps {
  * paper turns back inside it; the clip's edge is then the fold, and the paper's back is laid over what it cuts off.
  */
 export const Leaf = memo(function Leaf(props: LeafProps): ReactElement {
-  const { sheet, unit, onTop, onOpenRecipe, onOpenName, width, selected } = props;
+  const { sheet, unit, onOpenRecipe, onOpenName, width, selected } = props;
   const { shown, held } = props.motion;
   const day = dayNumber(sheet.date);
   const styles = useStyles();
@@ -87,7 +87,7 @@ export const Leaf = memo(function Leaf(props: LeafProps): ReactElement {
             <TornEdge width={width} />
           </Animated.View>
           <View style={styles.paper}>
-            <SheetFace sheet={sheet} unit={unit} onTop={onTop} onOpenRecipe={onOpenRecipe} onOpenName={onOpenName} />
+            <SheetFace sheet={sheet} unit={unit} onOpenRecipe={onOpenRecipe} onOpenName={onOpenName} />
           </View>
           <Animated.View style={[styles.flap, flap, lifted]}>
             <PaperBack />
@@ -95,7 +95,7 @@ export const Leaf = memo(function Leaf(props: LeafProps): ReactElement {
         </Animated.View>
       ),
     }),
-    [styles, fold, lifted, unfolded, flap, width, sheet, unit, onTop, onOpenRecipe, onOpenName],
+    [styles, fold, lifted, unfolded, flap, width, sheet, unit, onOpenRecipe, onOpenName],
   );
 
   return (

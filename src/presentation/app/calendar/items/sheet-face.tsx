@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import { memo, type ReactElement, use } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Recipe } from '@domain/recipes/recipe';
 import type { DaySheet } from '@application/calendar/sheets';
@@ -8,17 +8,15 @@ import { SeasonTags } from '@presentation/base/recipes/season-tags';
 import { themedStyles } from '@presentation/base/theme/theme';
 import { radius, size, space } from '@presentation/base/theme/tokens';
 import { Icon } from '@presentation/base/widgets/icon';
-import { Tap } from '@presentation/base/widgets/tap';
 import { Txt } from '@presentation/base/widgets/txt';
 import { calendarWords } from '@presentation/i18n/calendar';
 import { useWords } from '@presentation/i18n/words';
 import { DateFace, type OpenName } from './date-face';
+import { IsTopSheetContext, SheetButton } from './sheet-button';
 
 export interface SheetFaceProps {
   sheet: DaySheet;
   unit: number;
-  /** Only the top sheet's buttons take the keyboard's focus. */
-  onTop: boolean;
   onOpenRecipe(recipe: Recipe): void;
   onOpenName: OpenName;
 }
@@ -28,23 +26,22 @@ function titleSize({ length }: string): number {
   return length <= 12 ? 19 : 17;
 }
 
+function SheetTags({ sheet, onOpenName }: Pick<SheetFaceProps, 'sheet' | 'onOpenName'>): ReactElement {
+  const tabIndex = use(IsTopSheetContext) ? 0 : -1;
+  return <SeasonTags tags={sheet.tags} tabIndex={tabIndex} onOpen={({ name }) => onOpenName(name)} />;
+}
+
 /** What is printed on a sheet. The photo takes whatever height the words leave. */
 export const SheetFace = memo(function SheetFace(props: SheetFaceProps): ReactElement {
-  const { sheet, unit, onTop, onOpenRecipe, onOpenName } = props;
+  const { sheet, unit, onOpenRecipe, onOpenName } = props;
   const styles = useStyles();
   const words = useWords(calendarWords);
   const { recipe, note, absence = 'loading' } = sheet;
-  const tabIndex = onTop ? 0 : -1;
   return (
     <View style={[styles.face, { paddingHorizontal: 20 * unit }]}>
-      <DateFace sheet={sheet} unit={unit} focusable={onTop} onOpen={onOpenName} />
+      <DateFace sheet={sheet} unit={unit} onOpen={onOpenName} />
       {recipe ? (
-        <Tap
-          testID={onTop ? 'sheet-recipe' : undefined}
-          tabIndex={tabIndex}
-          onPress={() => onOpenRecipe(recipe)}
-          style={styles.dish}
-        >
+        <SheetButton testID="sheet-recipe" onPress={() => onOpenRecipe(recipe)} style={styles.dish}>
           <View style={styles.frame}>
             <RecipePhoto recipe={recipe} width={size.column} style={StyleSheet.absoluteFill} />
           </View>
@@ -62,7 +59,7 @@ export const SheetFace = memo(function SheetFace(props: SheetFaceProps): ReactEl
               {note}
             </Txt>
           ) : null}
-        </Tap>
+        </SheetButton>
       ) : (
         <View style={[styles.frame, styles.absent]}>
           {absence === 'offline' && <Icon name="cloud-offline-outline" size={32} tone="muted" />}
@@ -72,7 +69,7 @@ export const SheetFace = memo(function SheetFace(props: SheetFaceProps): ReactEl
         </View>
       )}
       <View style={styles.tags}>
-        <SeasonTags tags={sheet.tags} tabIndex={tabIndex} onOpen={({ name }) => onOpenName(name)} />
+        <SheetTags sheet={sheet} onOpenName={onOpenName} />
       </View>
     </View>
   );
