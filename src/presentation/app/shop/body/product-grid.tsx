@@ -1,4 +1,4 @@
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ReactElement, useDeferredValue, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Product } from '@domain/store/product';
 import { Notice } from '@presentation/base/feedback/notice';
@@ -13,6 +13,8 @@ import { type ProductFilter, productsMatching } from '../model/product-filter';
 import { FilterChips } from './filter-chips';
 
 export const TILE_HEIGHT = 250;
+/** After a change of filter, these rows render first. The list would otherwise replace its whole window at once. */
+const FIRST_FRAME_ROW_COUNT = 3;
 
 function card(product: Product): ReactElement {
   return <ProductTile product={product} />;
@@ -23,11 +25,12 @@ export function ProductGrid({ products }: { products: Product[] }): ReactElement
   const columns = useCardColumns();
   const [filter, setFilter] = useState<ProductFilter>({});
   const shown = useMemo(() => productsMatching(products, filter), [products, filter]);
+  const isFilterNew = useDeferredValue(filter) !== filter;
   const clear = { label: words.clearFilters, onPress: () => setFilter({}) };
 
   return (
     <CardList
-      data={shown}
+      data={isFilterNew ? shown.slice(0, FIRST_FRAME_ROW_COUNT * columns) : shown}
       numColumns={columns}
       keyExtractor={({ id }) => id}
       card={card}
