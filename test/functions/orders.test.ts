@@ -117,6 +117,15 @@ describe('buying', () => {
     expect(await listed()).toMatchObject({ priceYen: 1600, stock: 99 });
   });
 
+  test('the product list shows a change of stock on the next call', async () => {
+    const productId = await newProduct();
+    const getListedStock = async () =>
+      (await accepted(http('GET', 'content/products'))).items.find((item: any) => item.id === productId).stock;
+    expect(await getListedStock()).toBe(100);
+    await accepted(order(aGuest(), [{ productId, qty: 3 }]));
+    expect(await getListedStock()).toBe(97);
+  });
+
   test('a key gives its first order again, with a token that works, and never another order', async () => {
     const [guest, key] = [aGuest(), uniqueId('key')];
     const recover = () => order(guest, some(), {}, key, 'orders/recovery');
