@@ -19,6 +19,11 @@ const MORNING = '2027-01-07T07:00:00+09:00';
 const LONG_TITLE = '冬野菜と鶏もも肉をたっぷりの合わせだしでことこと煮含めた柚子こしょう風味の煮物鍋';
 const MIDDLE = { x: 195, y: 260 };
 
+/** The heading font and the icon font. */
+function waitForFonts(page: Page) {
+  return page.waitForFunction(() => [...document.fonts].filter(({ status }) => status === 'loaded').length === 2);
+}
+
 beforeAll(async () => {
   const recipes = await publishDays('2027-01-07');
   await publish({ recipes: [{ ...recipes.find(({ id }) => id === 'dish-2027-01-01')!, title: LONG_TITLE }] });
@@ -126,6 +131,44 @@ test('the sheet carries the almanac, reads as one sentence, and its tags open pa
   await expect.poll(matching).toBe(3);
   await expect.poll(() => audit(page)).toEqual([]);
   expect(app.errors).toEqual([]);
+});
+
+test('at 320 points, a two-digit numeral ends before the micro-season’s column', async () => {
+  const size = { width: 320, height: 568 };
+  const { page } = await openAppAt(MORNING, { language: 'ja', size, path: '/calendar/2026-12-28' });
+  const columnBox = await topSheet(page).getByText('麋角解').boundingBox();
+  await waitForFonts(page);
+  const numeralRight = await topSheet(page)
+    .getByTestId('sheet-numeral')
+    .evaluate((numeral) => {
+      const range = document.createRange();
+      range.selectNodeContents(numeral);
+      return range.getBoundingClientRect().right;
+    });
+  expect(numeralRight).toBeLessThan(columnBox!.x);
+});
+
+test('at 320 points, today’s date between the buttons stays on one line', async () => {
+  const size = { width: 320, height: 568 };
+  const { page } = await openAppAt('2027-01-10T07:00:00+09:00', { language: 'ja', size, path: '/calendar' });
+  const lineCount = await page
+    .getByText('1月10日')
+    .filter({ visible: true })
+    .evaluate((date) => date.clientHeight / parseFloat(getComputedStyle(date).lineHeight));
+  expect(lineCount).toBe(1);
+});
+
+test.each([1, 1.15, 2])('at 320 points and text scale %s, the strip truncates no date', async (textScale) => {
+  const size = { width: 320, height: 568 };
+  const { page } = await openAppAt('2027-12-02T07:00:00+09:00', { size, textScale, path: '/calendar' });
+  await page.getByTestId('calendar-day-2027-12-01').waitFor();
+  await waitForFonts(page);
+  const truncatedDates = await page
+    .locator('[data-testid^=calendar-day-] > :first-child')
+    .evaluateAll((dates) =>
+      dates.filter((date) => date.scrollWidth > date.clientWidth).map((date) => date.textContent),
+    );
+  expect(truncatedDates).toEqual([]);
 });
 
 test('a 40-character title at 200% on a small phone is not clipped, and the strip lets the page scroll', async () => {

@@ -44,9 +44,14 @@ const DayButtons = memo(function DayButtons({ end, today, onMove }: DayButtonsPr
       />
       <View style={!stacked && styles.fill}>
         {end === 'today' ? (
-          <Txt variant="label" tone="muted" align="center">
-            {`${words.today}　${formats[language].day(today).replace(' ', '\u00a0')}`}
-          </Txt>
+          <View accessible style={styles.today}>
+            <Txt variant="label" tone="muted">
+              {words.today}
+            </Txt>
+            <Txt variant="label" tone="muted" align="center">
+              {formats[language].day(today)}
+            </Txt>
+          </View>
         ) : (
           <Button
             compact
@@ -111,4 +116,5 @@ const styles = StyleSheet.create({
   buttons: { gap: space.sm, marginTop: -space.xs, paddingHorizontal: space.gutter },
   inRow: { flexDirection: 'row', alignItems: 'center' },
   fill: { flex: 1 },
+  today: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: space.md },
 });

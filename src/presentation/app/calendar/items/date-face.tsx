@@ -17,6 +17,9 @@ import { SheetButton } from './sheet-button';
 /** From this text size the columns no longer fit beside the numeral, and go under it. */
 const STACKING_SCALE = 1.2;
 const LARGEST_SCALE = 2;
+/** The margins and the columns beside the numeral. They include two touch targets, so they shrink no further. */
+const MIN_COLUMNS_WIDTH = 170;
+const TWO_DIGITS_WIDTH_EM = 1.2;
 
 export type OpenName = (name: string, kind?: 'term' | 'microSeason') => void;
 
@@ -61,13 +64,15 @@ function NamedColumn({ kind, name, unit, onOpen }: NamedColumnProps): ReactEleme
 
 interface DateFaceProps {
   sheet: DaySheet;
+  /** The paper's width. */
+  width: number;
   /** 1 on a usual phone; the lettering grows and shrinks with the paper. */
   unit: number;
   onOpen: OpenName;
 }
 
 /** The upper half of a sheet: the date and its almanac. */
-export function DateFace({ sheet, unit, onOpen }: DateFaceProps): ReactElement {
+export function DateFace({ sheet, width, unit, onOpen }: DateFaceProps): ReactElement {
   const styles = useStyles();
   const language = useLanguage();
   const words = calendarWords[language];
@@ -77,6 +82,9 @@ export function DateFace({ sheet, unit, onOpen }: DateFaceProps): ReactElement {
   const tone = dayTone(sheet);
   const holiday = almanac?.holiday && words.name(almanacName('holiday', almanac.holiday));
   const captions = [language === 'en' && formats.en.weekday(weekday), holiday].filter(Boolean);
+  const headMaxScale = language === 'ja' ? 1.5 : 1.3;
+  const numeralWidth = stacked ? width : width - MIN_COLUMNS_WIDTH;
+  const twoDigitSize = Math.min(128 * unit, numeralWidth / TWO_DIGITS_WIDTH_EM);
 
   const numeral = (
     <View aria-hidden style={[styles.numeral, !stacked && styles.between, { minHeight: 180 * unit }]}>
@@ -84,7 +92,7 @@ export function DateFace({ sheet, unit, onOpen }: DateFaceProps): ReactElement {
         <Txt
           testID="sheet-numeral"
           variant="display"
-          size={(day < 10 ? 204 : 128) * unit}
+          size={day < 10 ? 204 * unit : twoDigitSize}
           leading={1.2}
           tone={tone}
           maxScale={1}
@@ -106,16 +114,16 @@ export function DateFace({ sheet, unit, onOpen }: DateFaceProps): ReactElement {
     <View>
       <View accessible role="img" aria-label={spokenSheet(sheet, language)} style={StyleSheet.absoluteFill} />
       <View aria-hidden style={styles.head}>
-        <Txt variant="cardTitle" size={14 * unit} maxScale={1.5} style={styles.side}>
+        <Txt variant="cardTitle" size={14 * unit} maxScale={headMaxScale} style={styles.side}>
           {`${words.era(year)} `}
-          <Txt variant="cardTitle" size={11} tone="muted" maxScale={1.5} style={styles.year}>
+          <Txt variant="cardTitle" size={11} tone="muted" maxScale={headMaxScale} style={styles.year}>
             {year}
           </Txt>
         </Txt>
-        <Txt variant="section" size={(language === 'ja' ? 20 : 16) * unit} maxScale={1.5}>
+        <Txt variant="section" size={(language === 'ja' ? 20 : 16) * unit} maxScale={headMaxScale}>
           {words.month(month)}
         </Txt>
-        <Txt variant="cardTitle" size={14 * unit} maxScale={1.5} align="right" style={styles.side}>
+        <Txt variant="cardTitle" size={14 * unit} maxScale={headMaxScale} align="right" style={styles.side}>
           {oldMonthName(month)}
         </Txt>
       </View>
@@ -162,6 +170,7 @@ const useStyles = themedStyles((colors) => ({
   head: {
     flexDirection: 'row',
     alignItems: 'center',
+    columnGap: space.xs,
     paddingVertical: 6,
     borderBottomWidth: 1,
     borderColor: colors.ink,

@@ -6,7 +6,7 @@ import { useVisits } from '@application/calendar/visits';
 import { useToday } from '@application/offline/clock';
 import { useLanguage } from '@application/preferences/preferences';
 import { RecipePhoto } from '@presentation/base/recipes/recipe-photo';
-import { themedStyles } from '@presentation/base/theme/theme';
+import { themedStyles, useTheme } from '@presentation/base/theme/theme';
 import { radius } from '@presentation/base/theme/tokens';
 import { Deferred } from '@presentation/base/widgets/deferred';
 import { Tap } from '@presentation/base/widgets/tap';
@@ -21,6 +21,8 @@ const PICTURE = 42;
 const LARGEST_SCALE = 1.4;
 /** The width of a label's longest word, such as クリスマス, which must not break in the grid. */
 const LONGEST_WORD = 51;
+/** The width of a month's first day with its weekday, such as "12/1 We". */
+const FIRST_DAY_WIDTH = 54;
 
 export function dayCellHeight(textScale: number): number {
   return Math.ceil(PICTURE + 10 + 35 * Math.min(textScale, LARGEST_SCALE));
@@ -47,6 +49,8 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
   const unseen = useVisits(({ seen }) => !seen.includes(sheet.date) && !selected);
   const isToday = useToday() === sheet.date;
   const { month, day, weekday } = dateParts(sheet.date);
+  const textScale = Math.min(useTheme().textScale, LARGEST_SCALE);
+  const hasRoomForWeekday = day !== 1 || width >= FIRST_DAY_WIDTH * textScale;
   const named = inStrip ? leadingTag(sheet) : occasionOf(sheet);
   const label = isToday && !inStrip ? words.today : named && words.name(named);
   const tone = selected ? 'onPrimary' : dayTone(sheet);
@@ -67,7 +71,7 @@ export const DayCell = memo(function DayCell(props: DayCellProps): ReactElement 
     >
       <Txt variant="cardTitle" leading={1.25} tone={tone} maxScale={LARGEST_SCALE} numberOfLines={1}>
         {day === 1 ? `${month}/1` : day}
-        {withWeekday && (
+        {withWeekday && hasRoomForWeekday && (
           <Txt variant="micro" size={10} leading={1.2} tone={tone} maxScale={LARGEST_SCALE}>
             {` ${formats[language].shortWeekday(weekday)}`}
           </Txt>

@@ -27,7 +27,6 @@ const SHADOW_ROOM = 32;
 const TURNING_ROOM = 140;
 
 interface LeafProps extends SheetFaceProps {
-  width: number;
   /** The selected sheet gives the pad its height, and is the only one that can be touched or heard. */
   selected: boolean;
   motion: PadMotion;
@@ -87,7 +86,7 @@ export const Leaf = memo(function Leaf(props: LeafProps): ReactElement {
             <TornEdge width={width} />
           </Animated.View>
           <View style={styles.paper}>
-            <SheetFace sheet={sheet} unit={unit} onOpenRecipe={onOpenRecipe} onOpenName={onOpenName} />
+            <SheetFace sheet={sheet} width={width} unit={unit} onOpenRecipe={onOpenRecipe} onOpenName={onOpenName} />
           </View>
           <Animated.View style={[styles.flap, flap, lifted]}>
             <PaperBack />

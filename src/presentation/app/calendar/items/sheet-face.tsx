@@ -16,6 +16,7 @@ import { IsTopSheetContext, SheetButton } from './sheet-button';
 
 export interface SheetFaceProps {
   sheet: DaySheet;
+  width: number;
   unit: number;
   onOpenRecipe(recipe: Recipe): void;
   onOpenName: OpenName;
@@ -33,13 +34,13 @@ function SheetTags({ sheet, onOpenName }: Pick<SheetFaceProps, 'sheet' | 'onOpen
 
 /** What is printed on a sheet. The photo takes whatever height the words leave. */
 export const SheetFace = memo(function SheetFace(props: SheetFaceProps): ReactElement {
-  const { sheet, unit, onOpenRecipe, onOpenName } = props;
+  const { sheet, width, unit, onOpenRecipe, onOpenName } = props;
   const styles = useStyles();
   const words = useWords(calendarWords);
   const { recipe, note, absence = 'loading' } = sheet;
   return (
     <View style={[styles.face, { paddingHorizontal: 20 * unit }]}>
-      <DateFace sheet={sheet} unit={unit} onOpen={onOpenName} />
+      <DateFace sheet={sheet} width={width} unit={unit} onOpen={onOpenName} />
       {recipe ? (
         <SheetButton testID="sheet-recipe" onPress={() => onOpenRecipe(recipe)} style={styles.dish}>
           <View style={styles.frame}>
