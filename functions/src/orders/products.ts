@@ -3,6 +3,7 @@ import { fileUrl, PHOTO_WIDTHS, renditionFor } from '@domain/media/picture';
 import type { Product, ProductRecord } from '@domain/store/product';
 import { stockOnSale } from '@domain/store/stock';
 import { openLibrary } from '../content/library';
+import { rememberLast } from '../content/remember-last';
 import { notFound } from '../http/refusal';
 import { settings } from '../settings';
 import { allStock, openingStock, readStock } from './stock';
@@ -33,21 +34,23 @@ export async function productNow(id: string, now: number): Promise<Product> {
   return served(record, stockOnSale(await readStock(record), now));
 }
 
-let cached: { products: ReadonlyMap<string, ProductRecord>; cursor: string; page: List<Product> } | undefined;
+const selectRecordPage = rememberLast(
+  (products: ReadonlyMap<string, ProductRecord>, cursor: string): List<ProductRecord> => {
+    const rest = [...products.values()].filter(({ id }) => id > cursor);
+    const items = rest.slice(0, PAGE_SIZE);
+    return { items, nextCursor: (rest.length > PAGE_SIZE && items.at(-1)?.id) || null };
+  },
+);
 
 /** The same object until a publish or a change of stock, so that its encoded form is reused. */
+const buildProductPage = rememberLast((page: List<ProductRecord>, ...stockLevels: number[]): List<Product> => ({
+  ...page,
+  items: page.items.map((record, index) => served(record, stockLevels[index]!)),
+}));
+
 export async function productsAfter(cursor: string, now: number): Promise<List<Product>> {
   const [products, stock] = await Promise.all([publishedProducts(), allStock()]);
-  const rest = [...products.values()].filter(({ id }) => id > cursor);
-  const records = rest.slice(0, PAGE_SIZE);
-  const stockLevels = records.map((record) => stockOnSale(stock.get(record.id) ?? openingStock(record), now));
-  const cachedPage = cached?.products === products && cached.cursor === cursor ? cached.page : undefined;
-  if (cachedPage?.items.every((item, index) => item.stock === stockLevels[index])) return cachedPage;
-
-  const page = {
-    items: records.map((record, index) => served(record, stockLevels[index]!)),
-    nextCursor: (rest.length > PAGE_SIZE && records.at(-1)?.id) || null,
-  };
-  cached = { products, cursor, page };
-  return page;
+  const page = selectRecordPage(products, cursor);
+  const stockLevels = page.items.map((record) => stockOnSale(stock.get(record.id) ?? openingStock(record), now));
+  return buildProductPage(page, ...stockLevels);
 }
