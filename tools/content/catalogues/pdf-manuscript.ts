@@ -3,7 +3,7 @@ import type { FileCache } from '../file-cache';
 import { type Leaf, leavesOf, type Size } from './leaves';
 import { fewAtOnce, hashOfFile, type Manuscript, refuseWithoutBinding, rememberFor, type Source } from './manuscript';
 import { drawnEdge, pagePicture } from './page-picture';
-import { checkJpegs, checkNotLost, checkObjects } from './pdf/damage';
+import { checkJpegs, checkNotLost, checkObjects, readJpegs } from './pdf/damage';
 import { type Pdf, statedBinding, withPdf } from './pdf/document';
 import { readGlyphs } from './pdf/glyphs';
 import { acrossPage, type Bookmark, readOutline } from './pdf/outline';
@@ -32,9 +32,9 @@ async function inOpenings<Item, Result>(
   return results;
 }
 
-function layoutOf(pdf: Pdf, index: number, outline: Bookmark[]): Layout {
+async function layoutOf(pdf: Pdf, index: number, outline: Bookmark[]): Promise<Layout> {
   const { api } = pdf;
-  return withTrimmedPage(pdf, index, (page) => {
+  const { layout, jpegs } = withTrimmedPage(pdf, index, (page) => {
     checkNotLost(pdf, page, index);
     checkPhotos(pdf, page, index);
     const marks = outline.flatMap(({ title, level, index: target, point }, order): Layout['marks'] =>
@@ -42,8 +42,13 @@ function layoutOf(pdf: Pdf, index: number, outline: Bookmark[]): Layout {
         ? [{ order, title, level, half: point && (acrossPage(api, page, point) < 0.5 ? 'left' : 'right') }]
         : [],
     );
-    return { width: api.FPDF_GetPageWidthF(page), height: api.FPDF_GetPageHeightF(page), marks };
+    return {
+      layout: { width: api.FPDF_GetPageWidthF(page), height: api.FPDF_GetPageHeightF(page), marks },
+      jpegs: readJpegs(pdf, page),
+    };
   });
+  await checkJpegs(pdf, jpegs, index);
+  return layout;
 }
 
 function contentsOf(layouts: Layout[], leaves: Leaf[]): ContentsEntry[] {
@@ -67,11 +72,7 @@ export async function openPdfManuscript(source: Source, cache: FileCache): Promi
   const fileHash = await hashOfFile(path);
   const layouts = await rememberFor(cache, fileHash, 'layout', async () => {
     await checkObjects(path, encrypted);
-    return inOpenings(path, indexes, async (pdf, index) => {
-      const layout = layoutOf(pdf, index, outline);
-      await checkJpegs(pdf, index);
-      return layout;
-    });
+    return inOpenings(path, indexes, (pdf, index) => layoutOf(pdf, index, outline));
   });
   const leaves = leavesOf(layouts, { binding, spreads });
 

@@ -7,7 +7,6 @@ import { hasCorruptPixels } from '../../image-corruption/has-corrupt-pixels';
 import { broken, type Pdf } from './document';
 import { OBJECT_TYPES, pageObjects } from './page-objects';
 import { type Pdfium, type Pointer, withMemory } from './pdfium';
-import { withTrimmedPage } from './trimmed-page';
 
 const KEYWORD = /(endobj|endstream)|\d\s{1,8}(obj)|>>\s{0,32}(stream) ?(?:\r?\n|\r(?=[^\n]))/g;
 const MAY_FOLLOW: Record<string, string[]> = {
@@ -117,14 +116,14 @@ function readJpeg(api: Pdfium, image: Pointer): Buffer {
   });
 }
 
+export function readJpegs({ api }: Pdf, page: Pointer): Buffer[] {
+  return pageObjects(api, page, OBJECT_TYPES.image)
+    .filter((image) => isJpeg(api, image))
+    .map((image) => readJpeg(api, image));
+}
+
 /** A JPEG stream has no checksum, and PDFium draws a corrupt one grey or garbled without an error. */
-export async function checkJpegs(pdf: Pdf, pageIndex: number): Promise<void> {
-  const { api, name } = pdf;
-  const jpegs = withTrimmedPage(pdf, pageIndex, (page) =>
-    pageObjects(api, page, OBJECT_TYPES.image)
-      .filter((image) => isJpeg(api, image))
-      .map((image) => readJpeg(api, image)),
-  );
+export async function checkJpegs({ name }: Pdf, jpegs: Buffer[], pageIndex: number): Promise<void> {
   for (const jpeg of jpegs) {
     if (await hasCorruptPixels(jpeg)) {
       throw new Problem({
